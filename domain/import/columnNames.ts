@@ -20,6 +20,10 @@ function letters(text: string): string {
 
 export type ColumnName = Role | "perhapsWord" | null;
 
+export function namesWord(name: ColumnName): boolean {
+  return name === "word" || name === "perhapsWord";
+}
+
 /** The role that a header's cell names, or null for a name that is not known. */
 export function roleNamed(cell: string): ColumnName {
   if (cell.length > 60) return null;

@@ -122,11 +122,10 @@ function countsAsNothing({ headword, meaning, phoneticUK }: WordText, sheet: She
 }
 
 /** Lists that were joined, or printed on several pages, repeat their header. */
-function repeatsHeader({ cells }: Row, { header }: Layout): boolean {
-  return (
-    header !== null &&
-    header.length > 1 &&
-    header.every((name, column) => name === (cells[column] ?? "").trim())
+function repeatsHeader({ cells }: Row, { headerRows }: Layout): boolean {
+  return headerRows.some(
+    (names) =>
+      names.length > 1 && names.every((name, column) => name === (cells[column] ?? "").trim())
   );
 }
 

@@ -1,6 +1,7 @@
 // Where a sheet's words begin, and which column is which.
 import { rolesByContents } from "./columnContents";
-import { type ColumnName, roleNamed } from "./columnNames";
+import { namesWord, roleNamed } from "./columnNames";
+import { findHeader } from "./header";
 import { isFilled, type Layout, type Role, type Row, type Sheet } from "./sheet";
 import { HAN, isHeadword, isNumberedHeading } from "./textKinds";
 import { splitTypedLine } from "./typedLine";
@@ -23,41 +24,6 @@ export function sampleRows(rows: Row[], start: number): Row[] {
   const count = Math.min(SAMPLE_ROWS, rows.length - start);
   const step = (rows.length - start) / count;
   return Array.from({ length: count }, (_, index) => rows[start + Math.floor(index * step)]);
-}
-
-function namesWord(name: ColumnName): boolean {
-  return name === "word" || name === "perhapsWord";
-}
-
-function isHeader(cells: string[], below: string[] | undefined): boolean {
-  const filled = cells.filter(Boolean);
-  const names = filled.map(roleNamed);
-  const others = names.filter((name) => name !== null && !namesWord(name));
-  if (filled.length === 1) return names[0] === "word" && below?.filter(Boolean).length === 1;
-  if (names.some(namesWord) && others.length > 0) {
-    // "word,笔记" and "list,单词" could be entries, but an entry has English and Chinese.
-    const mixed = new Set(filled.map((cell) => HAN.test(cell))).size > 1;
-    return !mixed || filled.length > 2 || others[0] === "meaning";
-  }
-  // One known name is enough on a row that is all in one language, above rows that have both.
-  const chinese = filled.filter((cell) => HAN.test(cell)).length;
-  if (chinese === filled.length) return names.some((name) => name !== null);
-  const known = names.some((name) => namesWord(name) || name === "meaning");
-  return known && chinese === 0 && below !== undefined && below.some((cell) => HAN.test(cell));
-}
-
-function isEntry(cells: string[]): boolean {
-  const hasWord = cells.some((cell) => /^[a-z]/.test(cell) && isHeadword(cell));
-  return hasWord && cells.filter((cell) => /\p{L}/u.test(cell)).length > 1;
-}
-
-function findHeader(top: string[][]): number {
-  for (const [index, cells] of top.entries()) {
-    if (isHeader(cells, top[index + 1])) return index;
-    // Below an entry, or below a bare word, "word" and "term" are just words.
-    if (isEntry(cells) || /^[a-z]+$/.test(cells.join(""))) break;
-  }
-  return -1;
 }
 
 function rolesByHeader(header: string[], columns: string[][]): (Role | null)[] {
@@ -116,20 +82,20 @@ function usualWidth({ rows }: Sheet, start: number, roles: Role[]): number {
 
 export function detectLayout(sheet: Sheet): Layout {
   const top = sheet.rows.slice(0, MOST_ROWS_ABOVE_THE_WORDS).map((row) => glance(sheet, row));
-  const headerIndex = findHeader(top);
-  const header = top[headerIndex] ?? null;
-  const columns = sampleColumns(sheet, headerIndex + 1, header?.length ?? 0);
+  const { names: header = null, rows: headerRows = [], end = 0 } = findHeader(top) ?? {};
+  const columns = sampleColumns(sheet, end, header?.length ?? 0);
   const named = header ? rolesByHeader(header, columns) : [];
   for (const column of sheet.unrelated ?? []) named[column] = "unused";
   const roles = sheet.typed ? TYPED_ROLES : rolesByContents(columns, named);
   if (header) {
-    const { cells } = sheet.rows[headerIndex];
-    return { roles, header, start: headerIndex + 1, width: cells.length };
+    const rows = sheet.rows.slice(end - headerRows.length, end);
+    const width = Math.max(...rows.map(({ cells }) => cells.length));
+    return { roles, header, headerRows, start: end, width };
   }
   const firstWord = top.findIndex((cells) => !isTitle(cells, roles, sheet));
   // If every row looks like a title, the list is of another kind, and each row gets its reason.
   const start = Math.max(0, firstWord);
-  return { roles, header, start, width: usualWidth(sheet, start, roles) };
+  return { roles, header, headerRows, start, width: usualWidth(sheet, start, roles) };
 }
 
 const EXAMPLE_ROWS = 10;

@@ -12,7 +12,6 @@ import { MOST_BYTES, type Pause, type Sheet, tooLarge } from "./sheet";
 const ENCODINGS = [
   "ascii",
   "utf-8",
-  "utf-8-sig",
   "utf-16",
   "utf-16-le",
   "utf-16-be",
@@ -29,24 +28,24 @@ const WRONG_KINDS: [MessageKey, string[]][] = [
 ];
 
 /**
- * The detector weighs only the start of what it is given, so it gets the bytes from where plain
- * English ends. That also keeps it from taking a list that opens with "BMW" for a bitmap.
+ * jschardet weighs only the first 256 KB, and takes a list that opens with "BMW" for a bitmap, so it
+ * is shown the file from where plain English ends. An even offset keeps UTF-16's pairs whole.
  */
-function detectEncoding(bytes: Uint8Array): string | null {
-  const plainEnd = bytes.findIndex((byte) => byte > 0x7f || byte === 0);
-  const telling = bytes.subarray(plainEnd < 0 ? bytes.length : Math.max(0, plainEnd - 1));
-  return chardet.detect(telling, { includeEncodings: ENCODINGS }).encoding;
+function pastPlainEnglish(bytes: Uint8Array): Uint8Array {
+  const end = bytes.findIndex((byte) => byte > 0x7f || byte === 0);
+  return bytes.subarray(end < 0 ? bytes.length : end - (end % 2));
+}
+
+function decodeText(bytes: Uint8Array): string {
+  const { encoding } = chardet.detect(pastPlainEnglish(bytes), { includeEncodings: ENCODINGS });
+  if (!encoding) throw new Refusal("import.notText");
+  // jschardet calls both byte order marks "UTF-16", and iconv-lite must be told which it is.
+  return decode(bytes, encoding, { defaultEncoding: bytes[0] === 0xfe ? "utf-16be" : "utf-16le" });
 }
 
 /** The detector unpacks its tables on first use, which can happen while a file is being picked. */
 export function prepareToRead(): void {
-  detectEncoding(new TextEncoder().encode("word,单词"));
-}
-
-/** The two libraries name text that has a byte order mark differently. */
-function decoderName(encoding: string, bytes: Uint8Array): string {
-  if (encoding === "UTF-16") return bytes[0] === 0xfe ? "utf-16be" : "utf-16le";
-  return encoding.replace(/-sig$/i, "");
+  decodeText(new TextEncoder().encode("word,单词"));
 }
 
 /** A text file gives one sheet. */
@@ -59,8 +58,7 @@ export async function readFile(bytes: Uint8Array, pause: Pause): Promise<Sheet[]
   for (const [message, signatures] of WRONG_KINDS) {
     if (signatures.some((signature) => start.includes(signature))) throw new Refusal(message);
   }
-  const encoding = detectEncoding(bytes);
-  if (!encoding) throw new Refusal("import.notText");
+  const text = decodeText(bytes);
   await pause(0);
-  return [await readText(decode(bytes, decoderName(encoding, bytes)), pause)];
+  return [await readText(text, pause)];
 }

@@ -36,6 +36,8 @@ export type Role = (typeof ROLES)[number];
 export type Layout = {
   roles: Role[];
   header: string[] | null;
+  /** The header as it was written, which may take several rows. */
+  headerRows: string[][];
   /** The index of the first row below any title and header. */
   start: number;
   /** How many cells a row has when no meaning has spilled over an unquoted separator. */

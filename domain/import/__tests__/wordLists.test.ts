@@ -44,6 +44,7 @@ const PLAIN = "harbour,港口\ngive up,放弃\nlantern,灯笼";
 test.each<[string, string | Uint8Array]>([
   ["old Mac line ends", PLAIN.replaceAll("\n", "\r")],
   ["UTF-16 with no mark", encode(`word,meaning\n${PLAIN}`, "utf-16le")],
+  ["UTF-16 with no mark and a Chinese header", encode(`单词,释义\n${PLAIN}`, "utf-16le")],
   ["big-endian UTF-16", encode(`\ufeff${PLAIN}`, "utf-16be")],
   ["GB18030 with no header", encode(PLAIN, "gb18030")],
   ["Excel's separator line", `sep=;\n${PLAIN.replaceAll(",", ";")}`],
@@ -53,6 +54,14 @@ test.each<[string, string | Uint8Array]>([
   ["a title and a byline", `Unit 3 words\nName,Li Ming\n\nword,meaning\n${PLAIN}`],
   ["an English title and no header", `My Word List\n${PLAIN}`],
   ["a repeated header", "word,meaning\nharbour,港口\nword,meaning\ngive up,放弃\nlantern,灯笼"],
+  ["a header with its Chinese below", `word,meaning\n单词,释义\n${PLAIN}`],
+  ["a header with its English below", `单词,释义\nWord,Meaning\n${PLAIN}`],
+  ["a header with a finer name below", `单词,释义\n,中文\n${PLAIN}`],
+  ["a header with notes below", `word,meaning\n(required),(optional)\n${PLAIN}`],
+  [
+    "a header of three rows, repeated",
+    `word,meaning\n单词,释义\n必填,可不填\n${PLAIN.replace("\n", "\nword,meaning\n单词,释义\n")}`,
+  ],
   ["the meaning first", "港口,harbour\n放弃,give up\n灯笼,lantern"],
   [
     "unit and number columns",
@@ -106,6 +115,15 @@ test.each<[string, string[]]>([
   ["BMW,宝马", ["BMW|宝马"]],
   ["word,单词\nterm,术语", ["word|单词", "term|术语"]],
   ["big,large\nterm,definition", ["big|large", "term|definition"]],
+  ["word,meaning\nword,单词", ["word|单词"]],
+  ["word,meaning\nterm,definition\ngo,去", ["term|definition", "go|去"]],
+  ["单词,释义\nterm,definition\nbig,large", ["term|definition", "big|large"]],
+  ["word,meaning\nlist,\ngo,去", ["go|去", "line 2: noMeaning"]],
+  ["China,\ngo,去", ["go|去", "line 1: noMeaning"]],
+  ["单词,释义,音标,\n,,美,英\ngo,去,ɡoʊ,ɡəʊ", ["go|去|ɡəʊ|ɡoʊ"]],
+  ["基本信息,,音标,\n单词,释义,美,英\ngo,去,ɡoʊ,ɡəʊ", ["go|去|ɡəʊ|ɡoʊ"]],
+  ["Word,,Phonetic,\nSpelling,Meaning,US,UK\ngo,去,ɡoʊ,ɡəʊ", ["go|去|ɡəʊ|ɡoʊ"]],
+  ["单词,例句,,释义\n,英文,中文,\ngo,Go home.,回家吧。,去", ["go|去"]],
   ["art,艺术", ["art|艺术"]],
   ["harbour,\nlantern,灯笼\n,草地", ["lantern|灯笼", "line 1: noMeaning", "line 3: noWord"]],
   ['a,"一\n个"\n\nA,啊', ["a|一\n个", "line 4: repeated"]],
@@ -159,6 +177,11 @@ test("Chinese that first appears far down a GB18030 file is still read", async (
   const english = Array.from({ length: 300 }, (_, at) => `w${at},${"long ".repeat(200)}\n`);
   const { added } = await importOutcome(encode(english.join("") + PLAIN, "gb18030"));
   expect(added.at(-1)).toMatchObject({ headword: "lantern", meaning: "灯笼" });
+});
+
+test.each(["utf-16le", "utf-16be"])("marked %s is read with hardly any English", async (name) => {
+  const meaning = "船只停泊的地方，".repeat(40);
+  expect(await words(encode(`\ufeffharbour,${meaning}`, name))).toEqual([`harbour|${meaning}`]);
 });
 
 const FAR_CELL = '<row r="1000000"><c r="XFD1000000"><v>1</v></c></row>';
