@@ -13,6 +13,7 @@ export const library = {
   create: "Create",
   rename: "Rename",
   export: "Export as CSV",
+  exportPart: "{{part}} of {{parts}} - {{name}}",
   exportFailed: "The library could not be exported. Try again.",
   delete: "Delete library",
   deleteQuestion: "Delete “{{name}}”?",

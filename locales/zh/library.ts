@@ -15,6 +15,7 @@ export const library: Translation<typeof english> = {
   create: "创建",
   rename: "重命名",
   export: "导出为 CSV",
+  exportPart: "第{{part}}份，共{{parts}}份 - {{name}}",
   exportFailed: "没能导出词库，请重试。",
   delete: "删除词库",
   deleteQuestion: "删除“{{name}}”？",

@@ -1,6 +1,6 @@
 import * as fc from "fast-check";
 
-import { wordsAsCsv } from "@/domain/library/exportCsv";
+import { wordsAsCsv, wordsAsCsvFiles } from "@/domain/library/exportCsv";
 import { tidyWord } from "@/domain/library/wordText";
 import { Refusal } from "@/domain/refusal";
 import { headwordKey } from "@/domain/word/headword";
@@ -32,6 +32,22 @@ test("export then import loses nothing", () =>
     }),
     { seed: 3, numRuns: Number(process.env.RUNS ?? 300) }
   ));
+
+test.each([
+  { count: 20_000, meaning: "词", files: 1 },
+  { count: 20_001, meaning: "词", files: 2 },
+  { count: 200, meaning: "长".repeat(10_000), files: 2 },
+])("$count words export as $files files that import back", async ({ count, meaning, files }) => {
+  const words = Array.from({ length: count }, (_, at) => `w${at}`);
+  const exported = wordsAsCsvFiles(
+    words.map((headword) => ({ headword, meaning, phoneticUK: "", phoneticUS: "" }))
+  );
+  expect(exported).toHaveLength(files);
+  const outcomes = await Promise.all(exported.map((csv) => importOutcome(Buffer.from(csv))));
+  const added = outcomes.flatMap((outcome) => outcome.added);
+  expect(added.map(({ headword }) => headword)).toEqual(words);
+  expect(added.every((entry) => entry.meaning === meaning)).toBe(true);
+});
 
 test("no exported cell starts as a formula", () => {
   const csv = wordsAsCsv([
