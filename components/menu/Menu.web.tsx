@@ -2,10 +2,10 @@ import type { ReactNode } from "react";
 import { useTranslation } from "react-i18next";
 
 import { IconButton } from "@/components/controls/IconButton";
-import { LinkRow } from "@/components/controls/Rows";
 import { Section } from "@/components/layout/Card";
-import { closeSheet, openSheet } from "@/stores/sheet";
+import { openSheet } from "@/stores/sheet";
 
+import { MenuRow } from "./MenuRow";
 import type { MenuProps } from "./types";
 
 /** A browser has no system menu, so the items open in a sheet. */
@@ -13,17 +13,8 @@ export function Menu({ items }: MenuProps): ReactNode {
   const { t } = useTranslation();
   const content = (
     <Section>
-      {items.map(({ label, destructive, onPress }) => (
-        <LinkRow
-          key={label}
-          title={label}
-          tone={destructive ? "wrongText" : "text"}
-          chevron={false}
-          onPress={() => {
-            closeSheet();
-            onPress();
-          }}
-        />
+      {items.map((item) => (
+        <MenuRow key={item.label} {...item} />
       ))}
     </Section>
   );

@@ -1,12 +1,11 @@
 import type { ReactNode } from "react";
 import { useTranslation } from "react-i18next";
 
-import { LinkRow } from "@/components/controls/Rows";
 import { DictionaryRow } from "@/components/dictionary/DictionarySheet";
 import { Section } from "@/components/layout/Card";
+import { MenuRow } from "@/components/menu/MenuRow";
 import { NotebookRow } from "@/components/notebook/NotebookPicker";
 import type { Word } from "@/domain/word/word";
-import { closeSheet } from "@/stores/sheet";
 
 import { openEditWord, type WordAction } from "./wordActions";
 
@@ -24,17 +23,8 @@ export function WordActionRows({
     <Section>
       <DictionaryRow headword={word.headword} />
       <NotebookRow wordId={word.id} />
-      {[edit, ...actions].map(({ label, destructive, run }) => (
-        <LinkRow
-          key={label}
-          title={label}
-          tone={destructive ? "wrongText" : "text"}
-          chevron={false}
-          onPress={() => {
-            closeSheet();
-            run(word);
-          }}
-        />
+      {[edit, ...actions].map(({ run, ...item }) => (
+        <MenuRow key={item.label} {...item} onPress={() => run(word)} />
       ))}
     </Section>
   );

@@ -1,5 +1,5 @@
 import type { DataContext } from "@/database/context";
-import { readDeviceState, saveDeviceState } from "@/database/settings/settings";
+import { putDeviceState, readDeviceState, saveDeviceState } from "@/database/settings/settings";
 import type { Sql } from "@/database/sql";
 
 /** What this device knows of an account's backup. */
@@ -23,10 +23,7 @@ export function saveCloudCopy(data: DataContext, cloudCopy: CloudCopy | null): P
 /** For the transaction that replaces the learner's data. `origin` is the backup it came from. */
 export async function recordOrigin(sql: Sql, origin: CloudCopy | null): Promise<void> {
   if (origin) {
-    await sql.runAsync(
-      "INSERT OR REPLACE INTO device_state (name, value) VALUES ('cloudCopy', ?)",
-      [JSON.stringify(origin)]
-    );
+    await putDeviceState(sql, { cloudCopy: origin });
   } else {
     await sql.execAsync(
       "UPDATE device_state SET value = json_set(value, '$.etag', NULL) WHERE name = 'cloudCopy'"

@@ -1,4 +1,5 @@
 import type { DataContext } from "@/database/context";
+import { putDeviceState } from "@/database/settings/settings";
 import { selectJson, type Sql } from "@/database/sql";
 
 const CURRENT = "currentNotebook";
@@ -15,11 +16,8 @@ export function readCurrentNotebookId({ learner }: DataContext): Promise<string 
   );
 }
 
-export async function putCurrentNotebook(sql: Sql, notebookId: string): Promise<void> {
-  await sql.runAsync("INSERT OR REPLACE INTO device_state (name, value) VALUES (?, ?)", [
-    CURRENT,
-    JSON.stringify(notebookId),
-  ]);
+export function putCurrentNotebook(sql: Sql, notebookId: string): Promise<void> {
+  return putDeviceState(sql, { [CURRENT]: notebookId });
 }
 
 export function chooseCurrentNotebook({ learner }: DataContext, id: string): Promise<void> {

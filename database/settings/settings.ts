@@ -39,9 +39,14 @@ export function readDeviceState<Value>(
   );
 }
 
+/** For a transaction that does more, or that announces another change. */
+export function putDeviceState(sql: Sql, values: Record<string, unknown>): Promise<void> {
+  return putValues(sql, "device_state", values);
+}
+
 export function saveDeviceState(
   { learner }: DataContext,
   values: Record<string, unknown>
 ): Promise<void> {
-  return learner.write(["device"], (sql) => putValues(sql, "device_state", values));
+  return learner.write(["device"], (sql) => putDeviceState(sql, values));
 }

@@ -1,6 +1,22 @@
+import { readFileSync } from "node:fs";
+import path from "node:path";
 import type { Page } from "@playwright/test";
 
-/** Notes every audio element that really plays, with its file, its timings and the screen then. */
+import { findClip, readClipIndex } from "@/domain/playback/clipIndex";
+
+const readAsset = (name: string) => readFileSync(path.join(__dirname, "../../assets/audio", name));
+
+function middleOfClip(headword: string) {
+  const index = readClipIndex(JSON.parse(readAsset("uk.json").toString()));
+  const { pack, offset, length } = findClip(index, headword)!;
+  const middle = offset + Math.floor(length / 2);
+  return readAsset(`${pack}.pack`).subarray(middle, middle + 200);
+}
+
+/**
+ * Call it before the page loads. It notes every audio element that really plays, with its file and
+ * timings, and gives a way to wait for the next word played and name it.
+ */
 export async function listen(page: Page) {
   await page.addInitScript(() => {
     const plays: unknown[] = [];
@@ -20,6 +36,12 @@ export async function listen(page: Page) {
       return play.call(this);
     };
   });
+  let heard = 0;
+  return async function hear(candidates: string[]) {
+    const play = await page.waitForFunction((index) => (window as any).plays[index], heard++);
+    const track = Buffer.from(await play.evaluate(async ({ file }) => new Uint8Array(await file)));
+    return candidates.find((headword) => track.includes(middleOfClip(headword)))!;
+  };
 }
 
 export function playCount(page: Page) {

@@ -1,50 +1,18 @@
-import { readFileSync } from "node:fs";
 import path from "node:path";
 import { DatabaseSync } from "node:sqlite";
 import { expect, type Locator, type Page } from "@playwright/test";
 
-import { findClip, readClipIndex } from "@/domain/playback/clipIndex";
-
 import { button } from "./plan";
 
-const asset = (name: string) => path.join(__dirname, "../../assets", name);
+export { listen } from "./audio";
+
+const CATALOG = path.join(__dirname, "../../assets/catalog/catalog.db");
 
 export function meaningOf(headword: string) {
-  const catalog = new DatabaseSync(asset("catalog/catalog.db"), { readOnly: true });
+  const catalog = new DatabaseSync(CATALOG, { readOnly: true });
   const row = catalog.prepare("SELECT meaning FROM words WHERE headword = ?").get(headword);
   catalog.close();
   return String(row!.meaning).replace(/\s+/g, " ");
-}
-
-function middleOfClip(headword: string) {
-  const index = readClipIndex(JSON.parse(readFileSync(asset("audio/uk.json"), "utf8")));
-  const { pack, offset, length } = findClip(index, headword)!;
-  const middle = offset + Math.floor(length / 2);
-  return readFileSync(asset(`audio/${pack}.pack`)).subarray(middle, middle + 200);
-}
-
-/** Call it before the page loads. It gives a way to wait for the next word played, and name it. */
-export async function listen(page: Page) {
-  const played: Buffer[] = [];
-  await page.exposeFunction("reportSound", (bytes: number[]) => played.push(Buffer.from(bytes)));
-  await page.addInitScript(() => {
-    const play = HTMLMediaElement.prototype.play;
-    const reported = new Set<string>();
-    HTMLMediaElement.prototype.play = function () {
-      if (!reported.has(this.src)) {
-        reported.add(this.src);
-        void fetch(this.src)
-          .then((response) => response.arrayBuffer())
-          .then((bytes) => Reflect.get(window, "reportSound")([...new Uint8Array(bytes)]));
-      }
-      return play.call(this);
-    };
-  });
-  return async function hear(candidates: string[]) {
-    await expect.poll(() => played.length, { intervals: [20] }).toBeGreaterThan(0);
-    const track = played.shift()!;
-    return candidates.find((headword) => track.includes(middleOfClip(headword)))!;
-  };
 }
 
 export function wordRow(page: Page, headword: string) {
