@@ -25,6 +25,7 @@ export const PACK_ASSETS: Record<string, number> = {
   "uk-019": require("./uk-019.pack"),
   "uk-020": require("./uk-020.pack"),
   "uk-021": require("./uk-021.pack"),
+  "uk-022": require("./uk-022.pack"),
   "us-000": require("./us-000.pack"),
   "us-001": require("./us-001.pack"),
   "us-002": require("./us-002.pack"),
@@ -48,6 +49,7 @@ export const PACK_ASSETS: Record<string, number> = {
   "us-020": require("./us-020.pack"),
   "us-021": require("./us-021.pack"),
   "us-022": require("./us-022.pack"),
+  "us-023": require("./us-023.pack"),
 };
 
 /** Each accent's index, kept out of the first screen's JavaScript. */
