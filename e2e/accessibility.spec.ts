@@ -7,6 +7,7 @@ import { press, tabTo, type } from "./support/keyboard";
 import {
   button,
   cell,
+  checkInNextTask,
   chooseFromMenu,
   confirmDialog,
   createPlan,
@@ -124,6 +125,33 @@ test("accessibility: axe on libraries, import and a word's sheets", async ({ pag
   await audit(button(page, "Details of apple"));
   await page.goto("/book/cet4-high-frequency");
   await audit(page.getByTestId("word-row"));
+});
+
+test("accessibility: axe on empty tabs, a finished plan and its library", async ({ page }) => {
+  await page.goto("/notebooks");
+  await audit(text(page, "No notebook yet"));
+  await tab(page, "History").click();
+  await audit(text(page, "No practice yet"));
+
+  await tab(page, "Libraries").click();
+  await button(page, "New library").click();
+  await page.getByLabel("Library name").fill("Unit 3");
+  await button(page, "Create").click();
+  await page.getByLabel("One word a line").fill("apple,苹果");
+  await button(page, "Preview").click();
+  await button(page, "Import").click();
+  await expect(text(page, "Import finished")).toBeVisible();
+  await createPlan(page, { source: "Unit 3", dailyCount: 1 });
+  // Its one List is learned, then reviewed five times.
+  for (let task = 0; task < 6; task++) await checkInNextTask(page);
+  await audit(text(page, "Finished"));
+  await page.goto("/");
+  await audit(button(page, "Start the next plan"));
+
+  await tab(page, "Libraries").click();
+  await row(page, /Unit 3\s*1 word/).click();
+  await chooseFromMenu(page, "Delete library");
+  await audit(sheet(page, "Used by a plan."));
 });
 
 test("accessibility: axe on practice, the canvas, settings and backup", async ({ page }) => {
