@@ -48,8 +48,11 @@ const config: ExpoConfig = {
     ],
   },
   web: { output: "single", favicon: "./assets/images/favicon.png" },
-  // Otherwise the web loads everything that any two screens share before it shows the first.
-  experiments: { chunking: { mode: "granular" } },
+  experiments: {
+    // Otherwise the web loads everything that any two screens share before it shows the first.
+    chunking: { mode: "granular" },
+    reactCompiler: true,
+  },
   plugins: [
     ["./tools/build/withDialogAccent.js", { dark: darkAccent }],
     "expo-router",

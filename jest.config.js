@@ -59,7 +59,11 @@ function phone(platform) {
       // Metro loads `import()` itself, while Jest needs it turned into `require`.
       [sourceFiles]: [
         babelJest,
-        { ...babelOptions, plugins: ["@babel/plugin-transform-dynamic-import"] },
+        {
+          ...babelOptions,
+          plugins: ["@babel/plugin-transform-dynamic-import"],
+          caller: { ...babelOptions.caller, supportsReactCompiler: true },
+        },
       ],
     },
     transformIgnorePatterns: preset.transformIgnorePatterns.map((pattern) =>

@@ -8,9 +8,10 @@ import { Loaded } from "@/components/layout/Loaded";
 import { AppStack } from "@/components/navigation/AppStack";
 import { ConfirmHost } from "@/components/overlay/ConfirmHost";
 import { SheetHost } from "@/components/overlay/SheetHost";
+import { PALETTES } from "@/constants/palette";
 import { useStartup } from "@/hooks/useStartup";
 import { queryClient } from "@/hooks/useStored";
-import { usePalette } from "@/hooks/useTheme";
+import { SchemeContext, useDeviceScheme } from "@/hooks/useTheme";
 import { i18n } from "@/locales";
 
 // A link to any screen opens with the tabs behind it, so there is always a way back.
@@ -33,12 +34,15 @@ function App(): ReactNode {
 }
 
 export default function RootLayout(): ReactNode {
+  const scheme = useDeviceScheme();
   return (
-    <GestureRoot style={{ flex: 1, backgroundColor: usePalette().page }}>
+    <GestureRoot style={{ flex: 1, backgroundColor: PALETTES[scheme].page }}>
       <StatusBar style="auto" />
       <I18nextProvider i18n={i18n}>
         <QueryClientProvider client={queryClient}>
-          <App />
+          <SchemeContext value={scheme}>
+            <App />
+          </SchemeContext>
         </QueryClientProvider>
       </I18nextProvider>
     </GestureRoot>

@@ -18,7 +18,7 @@ export const SUBJECTS = [
 export type Subject = (typeof SUBJECTS)[number];
 
 type Work<Result> = (sql: Sql) => Promise<Result>;
-type ChangeListener = (subjects: readonly Subject[]) => Promise<void> | void;
+type ChangeListener = (subjects: readonly Subject[], planId?: string) => Promise<void> | void;
 
 /**
  * The one door to the learner's data. Any query issued during a transaction would join it, so
@@ -28,9 +28,14 @@ export type LearnerDatabase = {
   read: <Result>(work: Work<Result>) => Promise<Result>;
   /**
    * One transaction for one action. It resolves once it has committed and its listeners have
-   * caught up, so the screen that an action leads to never shows what came before.
+   * caught up, so the screen that an action leads to never shows what came before. A write to
+   * one plan names it, so that the others need not be read again.
    */
-  write: <Result>(subjects: readonly Subject[], work: Work<Result>) => Promise<Result>;
+  write: <Result>(
+    subjects: readonly Subject[],
+    work: Work<Result>,
+    planId?: string
+  ) => Promise<Result>;
   onChange: (listener: ChangeListener) => () => void;
 };
 
@@ -52,9 +57,9 @@ export function createLearnerDatabase(connect: () => Promise<Sql>): LearnerDatab
 
   return {
     read,
-    async write(subjects, work) {
+    async write(subjects, work, planId) {
       const result = await read((sql) => inTransaction(sql, () => work(sql)));
-      await Promise.allSettled([...listeners].map(async (listener) => listener(subjects)));
+      await Promise.allSettled([...listeners].map(async (listener) => listener(subjects, planId)));
       return result;
     },
     onChange(listener) {

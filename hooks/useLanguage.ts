@@ -1,8 +1,11 @@
-import { useTranslation } from "react-i18next";
+import { create } from "zustand";
 
 import type { Language } from "@/domain/settings";
+import { currentLanguage, i18n } from "@/locales";
 
-/** The language on screen, for titles that come in both. */
-export function useLanguage(): Language {
-  return useTranslation().i18n.language === "zh" ? "zh" : "en";
-}
+/**
+ * The language on screen. Helpers that make text take it as an argument, because React Compiler
+ * keeps a call's result until an argument changes.
+ */
+export const useLanguage = create<Language>(currentLanguage);
+i18n.on("languageChanged", () => useLanguage.setState(currentLanguage()));

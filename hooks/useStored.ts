@@ -18,9 +18,8 @@ export const queryClient = new QueryClient({
   },
 });
 
-data.learner.onChange(async (changed) => {
-  const predicate = (query: Query): boolean =>
-    changed.some((subject) => (query.meta?.subjects as Subject[] | undefined)?.includes(subject));
+/** Resolves once the screens that show these queries have what is stored now. */
+export async function readAgain(predicate: (query: Query) => boolean): Promise<void> {
   // Dropped, not kept as stale: a screen that opens later must never flash old data.
   queryClient.removeQueries({ predicate, type: "inactive" });
   // A read under way may predate this write, so it is followed by another. It is not cancelled,
@@ -28,9 +27,15 @@ data.learner.onChange(async (changed) => {
   const join = { cancelRefetch: false };
   await queryClient.refetchQueries({ predicate, fetchStatus: "fetching" }, join);
   await queryClient.invalidateQueries({ predicate }, join);
-});
+}
 
-type StoredQuery<Value> = {
+data.learner.onChange((changed) =>
+  readAgain((query) =>
+    changed.some((subject) => (query.meta?.subjects as Subject[] | undefined)?.includes(subject))
+  )
+);
+
+export type StoredQuery<Value> = {
   key: readonly unknown[];
   /** It is read again after any write to one of these. */
   subjects: readonly Subject[];
@@ -45,10 +50,14 @@ function toOptions<Value>({ key, subjects, read }: StoredQuery<Value>): FetchQue
   return { queryKey: key, queryFn: () => read(data), meta: { subjects } };
 }
 
-/** Data from the device's databases, kept current. */
-export function useStored<Value>(query: StoredQuery<Value>): UseQueryResult<Value> {
+/** Data from the device's databases, kept current. `select` picks the part that a screen shows. */
+export function useStored<Value, Part = Value>(
+  query: StoredQuery<Value>,
+  select?: (value: Value) => Part
+): UseQueryResult<Part> {
   return useQuery({
     ...toOptions(query),
+    select,
     subscribed: !query.paused,
     placeholderData: query.keepPrevious ? keepPreviousData : undefined,
   });

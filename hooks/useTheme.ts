@@ -1,3 +1,4 @@
+import { createContext, use } from "react";
 import { Appearance, StyleSheet, type TextStyle, type ViewStyle } from "react-native";
 import { create } from "zustand";
 
@@ -9,8 +10,15 @@ const toScheme = (name?: string | null): Scheme => (name === "dark" ? "dark" : "
 
 // One listener for the app. With `useColorScheme`, Chromium drops a change of theme if any
 // component renders just before it is announced, which leaves the screen half dark.
-export const useScheme = create<Scheme>(() => toScheme(Appearance.getColorScheme()));
-Appearance.addChangeListener(({ colorScheme }) => useScheme.setState(toScheme(colorScheme)));
+export const useDeviceScheme = create<Scheme>(() => toScheme(Appearance.getColorScheme()));
+Appearance.addChangeListener(({ colorScheme }) => useDeviceScheme.setState(toScheme(colorScheme)));
+
+/** The root provides it. Nearly every component reads it, and a context costs no subscription. */
+export const SchemeContext = createContext<Scheme>("light");
+
+export function useScheme(): Scheme {
+  return use(SchemeContext);
+}
 
 export function usePalette(): Palette {
   return PALETTES[useScheme()];

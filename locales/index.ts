@@ -14,3 +14,7 @@ void i18n.init({
   // Messages are shown as text and never as HTML. A learner's "{{" or "$t(" stays as typed.
   interpolation: { escapeValue: false, skipOnVariables: true },
 });
+
+export function currentLanguage(): "en" | "zh" {
+  return i18n.language === "zh" ? "zh" : "en";
+}

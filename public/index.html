@@ -25,6 +25,19 @@
       #root {
         display: flex;
       }
+      :where(button) {
+        margin: 0;
+        padding: 0;
+        border: 0 solid;
+        background: none;
+        touch-action: manipulation;
+      }
+      button:enabled {
+        cursor: pointer;
+      }
+      button:enabled:active {
+        opacity: 0.6;
+      }
       [data-symbol] {
         flex: none;
         width: 1em;

@@ -1,5 +1,5 @@
-import { type CalendarDate, toLocalDate } from "@/domain/calendar";
-import { i18n } from "@/locales";
+import { type CalendarDate, toCalendarDate } from "@/domain/calendar";
+import type { Language } from "@/domain/settings";
 
 const STYLES = {
   short: { month: "numeric", day: "numeric" },
@@ -10,18 +10,25 @@ const STYLES = {
 // Making a formatter costs far more than using one, and the plan table formats a date per row.
 const formatters = new Map<string, Intl.DateTimeFormat>();
 
-export function formatDate(date: CalendarDate, style: keyof typeof STYLES): string {
-  const key = `${i18n.language} ${style}`;
+export function formatDate(
+  date: CalendarDate,
+  style: keyof typeof STYLES,
+  language: Language
+): string {
+  const key = `${language} ${style}`;
   const formatter =
-    formatters.get(key) ??
-    new Intl.DateTimeFormat(i18n.language, { ...STYLES[style], timeZone: "UTC" });
+    formatters.get(key) ?? new Intl.DateTimeFormat(language, { ...STYLES[style], timeZone: "UTC" });
   formatters.set(key, formatter);
   // In UTC throughout, so that a kept formatter stays right after a change of time zone.
-  const local = toLocalDate(date);
-  return formatter.format(Date.UTC(local.getFullYear(), local.getMonth(), local.getDate()));
+  return formatter.format(Date.parse(date));
 }
 
 /** "20:15", in the device's time zone. */
 export function formatTime(instant: number | Date): string {
   return new Date(instant).toTimeString().slice(0, 5);
+}
+
+/** "Jan 6, 2027 20:15", in the device's time zone. */
+export function formatMoment(instant: number, language: Language): string {
+  return `${formatDate(toCalendarDate(instant), "long", language)} ${formatTime(instant)}`;
 }

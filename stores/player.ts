@@ -2,7 +2,7 @@ import { create } from "zustand";
 
 import { readWords } from "@/database/word/words";
 import { type PlaybackState, STARTING } from "@/domain/playback/playback";
-import type { WordId } from "@/domain/word/word";
+import type { Word, WordId } from "@/domain/word/word";
 import { data } from "@/services/data";
 import { createPlayer, stopSaying } from "@/services/playback";
 import type { Player } from "@/services/playback/Player";
@@ -34,8 +34,12 @@ export function stopPlayback(): void {
   usePlayer.setState(CLOSED);
 }
 
+async function readHeadword(wordId: WordId): Promise<string> {
+  return (await readWords(data, [wordId]))[0].headword;
+}
+
 /** Plays any set of words from its start, in place of whatever was playing. */
-export async function playWords(wordIds: WordId[]): Promise<void> {
+export async function playWords(wordIds: WordId[], headwordOf = readHeadword): Promise<void> {
   stopSaying();
   stopPlayback();
   if (wordIds.length === 0) return;
@@ -46,7 +50,7 @@ export async function playWords(wordIds: WordId[]): Promise<void> {
     const created = await createPlayer(
       {
         count: wordIds.length,
-        headwordAt: async (position) => (await readWords(data, [wordIds[position]]))[0].headword,
+        headwordAt: (position) => headwordOf(wordIds[position]),
         onChange: (state) => usePlayer.setState(state),
         onHeard: (position) => heardListeners.forEach((listener) => listener(wordIds[position])),
       },
@@ -64,10 +68,10 @@ export async function playWords(wordIds: WordId[]): Promise<void> {
 }
 
 /** Plays one word. If it is in a set that is playing, the set goes on from there. */
-export function playWord(wordId: WordId): void {
+export function playWord({ id, headword }: Pick<Word, "id" | "headword">): void {
   const { status, wordIds, members } = usePlayer.getState();
-  if (status === "playing" && members.has(wordId)) playFrom(wordIds.indexOf(wordId));
-  else void playWords([wordId]);
+  if (status === "playing" && members.has(id)) playFrom(wordIds.indexOf(id));
+  else void playWords([id], async () => headword);
 }
 
 export function playFrom(position: number): void {

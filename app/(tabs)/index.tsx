@@ -1,4 +1,5 @@
-import { type ReactNode, useEffect } from "react";
+import { useIsFocused } from "expo-router";
+import { type ReactNode, useDeferredValue, useEffect } from "react";
 import { useTranslation } from "react-i18next";
 
 import { Button } from "@/components/controls/Button";
@@ -7,6 +8,7 @@ import { SchedulePicture } from "@/components/home/SchedulePicture";
 import { Loaded } from "@/components/layout/Loaded";
 import { Notice } from "@/components/layout/Notice";
 import { Page, TabScreen } from "@/components/layout/Screen";
+import type { Plan } from "@/domain/plan/plan";
 import { openNewPlan } from "@/hooks/navigation";
 import { usePlans } from "@/hooks/plan/usePlans";
 
@@ -14,15 +16,23 @@ import { usePlans } from "@/hooks/plan/usePlans";
 const PRELOAD_DELAY = 300;
 
 /** The web loads screens on demand, and a plan's next tap leads to one of these two. */
+function loadPlanScreens(): void {
+  void Promise.allSettled([import("../plan/[id]/study"), import("../plan/[id]/index")]);
+}
+
 function usePreloadedPlanScreens(hasPlans: boolean): void {
   useEffect(() => {
     if (!hasPlans || process.env.EXPO_OS !== "web") return;
-    const timer = setTimeout(
-      () => Promise.allSettled([import("../plan/[id]/study"), import("../plan/[id]/index")]),
-      PRELOAD_DELAY
-    );
+    const timer = setTimeout(loadPlanScreens, PRELOAD_DELAY);
     return () => clearTimeout(timer);
   }, [hasPlans]);
+}
+
+/** While Home is covered, the screen in front shows a change first. */
+function UnhurriedCards({ plans }: { plans: Plan[] }): ReactNode {
+  const earlier = useDeferredValue(plans);
+  const shown = useIsFocused() ? plans : earlier;
+  return <PlanCards plans={shown} />;
 }
 
 export default function HomeScreen(): ReactNode {
@@ -46,7 +56,7 @@ export default function HomeScreen(): ReactNode {
                 <Button label={t("home.createPlan")} onPress={openNewPlan} />
               </Notice>
             )}
-            {plans.length > 0 && <PlanCards plans={plans} />}
+            {plans.length > 0 && <UnhurriedCards plans={plans} />}
           </Page>
         )}
       </Loaded>

@@ -11,14 +11,16 @@ import {
   saveBackupFile,
 } from "@/hooks/backup/backupActions";
 import { useCloudCopy, useLastReplacement } from "@/hooks/backup/useBackupState";
+import { useLanguage } from "@/hooks/useLanguage";
 import type { SignedIn } from "@/services/backend/accounts";
-import { formatMoment } from "@/services/backup/formatMoment";
+import { formatMoment } from "@/services/formatDate";
 
 export function CloudBackupSettings({ signedIn }: { signedIn: SignedIn }): ReactNode {
   const { t } = useTranslation();
+  const language = useLanguage();
   const { data: copy, isSuccess } = useCloudCopy(signedIn);
   const lastBackup = copy
-    ? t("backup.lastBackup", { time: formatMoment(copy.backedUpAt) })
+    ? t("backup.lastBackup", { time: formatMoment(copy.backedUpAt, language) })
     : t("backup.neverBackedUp");
   return (
     <Section label={t("backup.title")}>
@@ -41,6 +43,7 @@ export function CloudBackupSettings({ signedIn }: { signedIn: SignedIn }): React
 /** Also the way back from a restore of either kind, which needs no account. */
 export function FileBackupSettings(): ReactNode {
   const { t } = useTranslation();
+  const language = useLanguage();
   const { data: replacement } = useLastReplacement();
   return (
     <>
@@ -61,7 +64,7 @@ export function FileBackupSettings(): ReactNode {
         <Section>
           <TaskRow
             title={t(`backup.swap.${replacement.by}.row`)}
-            detail={t("backup.swapDetail", { time: formatMoment(replacement.at) })}
+            detail={t("backup.swapDetail", { time: formatMoment(replacement.at, language) })}
             busy={{ task: "swap", title: t("backup.restoring") }}
             onPress={() => void askToSwapBack(replacement)}
           />

@@ -9,7 +9,7 @@ import {
   type TextVariant,
   TYPE_SCALE,
 } from "@/constants/typography";
-import { usePalette } from "@/hooks/useTheme";
+import { themedStyles } from "@/hooks/useTheme";
 
 export type Tone = Extract<keyof Palette, "text" | "quiet" | "onAccent" | `${string}Text`>;
 
@@ -31,7 +31,7 @@ export function AppText({
   style,
   ...props
 }: Props): ReactNode {
-  const color = usePalette()[tone];
+  const tones = useTones();
   return (
     <Text
       maxFontSizeMultiplier={LARGEST_TEXT_SCALE}
@@ -42,12 +42,16 @@ export function AppText({
         centredOnItsLine(TYPE_SCALE[variant]),
         bold && styles.bold,
         centered && styles.centered,
-        { color },
+        tones[tone],
         style,
       ]}
     />
   );
 }
+
+const useTones = themedStyles((palette) =>
+  Object.fromEntries(Object.entries(palette).map(([name, color]) => [name, { color }]))
+);
 
 const styles = StyleSheet.create({
   ...TYPE_SCALE,

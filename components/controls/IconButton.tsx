@@ -6,7 +6,8 @@ import { TOUCH_TARGET } from "@/constants/layout";
 
 import type { Tone } from "./AppText";
 import { Icon } from "./Icon";
-import { Tappable, type TappableProps } from "./Tappable";
+import { Tappable } from "./Tappable";
+import type { TappableProps } from "./tappableProps";
 
 type Props = TappableProps & { icon: IconName; label: string; tone?: Tone; size?: number };
 

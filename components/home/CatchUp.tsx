@@ -8,6 +8,7 @@ import { continueFrom } from "@/database/plan/adjustPlan";
 import { type CalendarDate, shiftDate } from "@/domain/calendar";
 import type { Standing } from "@/domain/plan/standing";
 import { useAction } from "@/hooks/useAction";
+import { useLanguage } from "@/hooks/useLanguage";
 import { themedStyles } from "@/hooks/useTheme";
 import { behindText } from "@/services/planText";
 import { useClock } from "@/stores/clock";
@@ -15,6 +16,7 @@ import { useClock } from "@/stores/clock";
 /** For a plan that is due: how far behind it is, and the ways to let the dates catch up. */
 export function CatchUp({ planId, standing }: { planId: string; standing: Standing }): ReactNode {
   const { t } = useTranslation();
+  const language = useLanguage();
   const styles = useStyles();
   const today = useClock((clock) => clock.today);
   const move = useAction((data, date: CalendarDate) => continueFrom(data, planId, date));
@@ -26,7 +28,7 @@ export function CatchUp({ planId, standing }: { planId: string; standing: Standi
       {behind && (
         <>
           <AppText variant="secondary" centered style={styles.first}>
-            {behindText(standing)}
+            {behindText(standing, language)}
           </AppText>
           <AppText variant="note" tone="quiet" centered>
             {t("home.behindDetail")}

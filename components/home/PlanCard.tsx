@@ -26,6 +26,7 @@ type Props = { plan: Plan; standing: Standing };
 
 function TodaysWork({ plan, standing }: Props): ReactNode {
   const { t } = useTranslation();
+  const language = useLanguage();
   const today = useClock((clock) => clock.today);
   const learned = t("home.learned", { learned: standing.learnedWords, total: plan.wordCount });
   const due = standing.status === "due";
@@ -44,7 +45,7 @@ function TodaysWork({ plan, standing }: Props): ReactNode {
           ))
         ) : (
           <AppText variant="secondary" style={styles.nextDue}>
-            {nextDueText(standing, today)}
+            {nextDueText(standing, today, language)}
           </AppText>
         )}
         {waitingTwelveHourReviews(standing).map((task) => (
@@ -57,10 +58,11 @@ function TodaysWork({ plan, standing }: Props): ReactNode {
 
 export function PlanCard({ plan, standing }: Props): ReactNode {
   const { t } = useTranslation();
-  const title = plan.title[useLanguage()];
+  const language = useLanguage();
+  const title = plan.title[language];
   const finishedOn = standing.status === "finished" && plan.checkIns.at(-1)?.date;
   const subtitle = finishedOn
-    ? t("home.finishedOn", { date: formatDate(finishedOn, "long") })
+    ? t("home.finishedOn", { date: formatDate(finishedOn, "long", language) })
     : t("plan.dayOf", { day: standing.currentDay, days: totalDays(plan) });
   const openTable = (): void => router.navigate(`/plan/${plan.id}`);
   return (

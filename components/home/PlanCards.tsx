@@ -6,6 +6,7 @@ import { AppText } from "@/components/controls/AppText";
 import { Icon } from "@/components/controls/Icon";
 import type { Plan } from "@/domain/plan/plan";
 import { planStanding } from "@/domain/plan/standing";
+import { useLanguage } from "@/hooks/useLanguage";
 import { formatMinutes } from "@/services/planText";
 import { useClock } from "@/stores/clock";
 
@@ -25,6 +26,7 @@ const KeptCard = memo(function KeptCard({ plan }: { plan: Plan }): ReactNode {
 /** Today across all plans, then a card for each, those with work due first. */
 export function PlanCards({ plans }: { plans: Plan[] }): ReactNode {
   const { t } = useTranslation();
+  const language = useLanguage();
   const today = useClock((clock) => clock.today);
   const shown = useDeferredValue(Infinity, FIRST_CARDS);
   const cards = plans
@@ -42,7 +44,7 @@ export function PlanCards({ plans }: { plans: Plan[] }): ReactNode {
       <View style={styles.today}>
         {done && <Icon name="tickCircle" tone="rightText" />}
         <AppText tone={done ? "rightText" : "text"} bold={done} style={styles.todayText}>
-          {count > 0 ? t("home.due", { count, time: formatMinutes(minutes) }) : idleText}
+          {count > 0 ? t("home.due", { count, time: formatMinutes(minutes, language) }) : idleText}
         </AppText>
       </View>
       {cards.slice(0, shown).map(({ plan }) => (

@@ -13,6 +13,7 @@ import { taskState, twelveHourMark } from "@/domain/plan/progress";
 import type { Standing } from "@/domain/plan/standing";
 import { estimatedMinutes, workloadOfTasks } from "@/domain/plan/workload";
 import { openTask } from "@/hooks/navigation";
+import { useLanguage } from "@/hooks/useLanguage";
 import { formatTime } from "@/services/formatDate";
 import { formatMinutes, taskName } from "@/services/planText";
 import { useClock } from "@/stores/clock";
@@ -31,17 +32,18 @@ function Swatch({ task, ticked }: { task: Task; ticked?: boolean }): ReactNode {
 
 export function RequiredTaskLine({ plan, standing, task }: Props): ReactNode {
   const { t } = useTranslation();
+  const language = useLanguage();
   const ticked = standing.checkInOf(task) !== undefined;
   return (
     <View accessible style={styles.line}>
       <Swatch task={task} ticked={ticked} />
       <AppText variant="secondary" tone={ticked ? "quiet" : "text"} style={styles.name}>
-        {taskName(task)}
+        {taskName(task, language)}
       </AppText>
       <AppText variant="note" tone="quiet">
         {ticked
           ? t("plan.states.checkedIn")
-          : formatMinutes(estimatedMinutes(workloadOfTasks(plan, [task])))}
+          : formatMinutes(estimatedMinutes(workloadOfTasks(plan, [task])), language)}
       </AppText>
     </View>
   );
@@ -49,6 +51,7 @@ export function RequiredTaskLine({ plan, standing, task }: Props): ReactNode {
 
 export function TwelveHourLine({ plan, standing, task }: Props): ReactNode {
   const { t } = useTranslation();
+  const language = useLanguage();
   const { now, today } = useClock();
   const open = taskState(standing, task, now) === "open";
   const mark = twelveHourMark(standing, task.listNumber) ?? now;
@@ -61,7 +64,7 @@ export function TwelveHourLine({ plan, standing, task }: Props): ReactNode {
     >
       <Swatch task={task} />
       <View style={styles.name}>
-        <AppText variant="secondary">{taskName(task)}</AppText>
+        <AppText variant="secondary">{taskName(task, language)}</AppText>
         <AppText variant="note" tone="quiet">
           {mark > now ? t(bestAfter, { time: formatTime(mark) }) : t("home.optional")}
         </AppText>

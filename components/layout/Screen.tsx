@@ -1,13 +1,5 @@
-import { Stack } from "expo-router";
-import { HeaderHeightContext } from "expo-router/react-navigation";
-import { type ReactNode, type Ref, use, useImperativeHandle, useRef } from "react";
-import {
-  KeyboardAvoidingView,
-  ScrollView,
-  type ScrollViewInstance,
-  type ScrollViewProps,
-  View,
-} from "react-native";
+import { type ReactNode, type Ref, useImperativeHandle, useRef } from "react";
+import { ScrollView, type ScrollViewInstance, type ScrollViewProps, View } from "react-native";
 import { SafeAreaView } from "react-native-safe-area-context";
 
 import { AppText } from "@/components/controls/AppText";
@@ -15,49 +7,31 @@ import { CARD_GAP, COLUMN_WIDTH, SCREEN_MARGIN, TAB_BAR_CLEARANCE } from "@/cons
 import { themedStyles } from "@/hooks/useTheme";
 
 import { ActionArea } from "./ActionArea";
+import { PageTitle } from "./PageTitle";
+import { ScreenFrame } from "./ScreenFrame";
+import type { ScreenFrameProps } from "./screenFrameProps";
 import { useFieldInView } from "./useFieldInView";
-import { usePageTitle } from "./usePageTitle";
-import { useTitleBesideTwoActions } from "./useTitleBesideTwoActions";
-
-type Props = { title: string; action?: ReactNode; children: ReactNode };
 
 /** A pushed screen. Its children are a column: a `Page` or a list, then perhaps an `ActionCard`. */
-export function Screen({
-  title,
-  action,
-  twoActions,
-  children,
-}: Props & { twoActions?: boolean }): ReactNode {
-  usePageTitle(title);
-  const titleOptions = useTitleBesideTwoActions();
+export function Screen({ children, ...header }: ScreenFrameProps): ReactNode {
   const styles = useStyles();
   return (
     // The insets go outside: they would narrow the column in landscape, and pad it over a keyboard.
     <SafeAreaView edges={["left", "right", "bottom"]} style={styles.screen}>
-      <Stack.Screen
-        options={{
-          ...(twoActions && titleOptions),
-          title,
-          headerRight: action ? () => action : undefined,
-        }}
-      />
-      <KeyboardAvoidingView
-        behavior="padding"
-        keyboardVerticalOffset={use(HeaderHeightContext) ?? 0}
-        style={styles.screen}
-      >
+      <PageTitle title={header.title} />
+      <ScreenFrame {...header}>
         <ActionArea>{children}</ActionArea>
-      </KeyboardAvoidingView>
+      </ScreenFrame>
     </SafeAreaView>
   );
 }
 
 /** A tab: its title at the left, one quiet action at the right, then a `Page` or a list. */
-export function TabScreen({ title, action, children }: Props): ReactNode {
-  usePageTitle(title);
+export function TabScreen({ title, action, children }: ScreenFrameProps): ReactNode {
   const styles = useStyles();
   return (
     <SafeAreaView edges={["top", "left", "right"]} style={styles.screen}>
+      <PageTitle title={title} />
       <View role="main" style={styles.column}>
         <View style={styles.titleRow}>
           <AppText role="heading" variant="screenTitle" style={styles.title}>

@@ -1,20 +1,11 @@
 import { DarkTheme, DefaultTheme, Stack, ThemeProvider } from "expo-router";
 import type { ReactNode } from "react";
-import { useTranslation } from "react-i18next";
 import { Platform } from "react-native";
 
-import { IconButton } from "@/components/controls/IconButton";
 import { ScreenCrash } from "@/components/layout/ScreenCrash";
 import { FONT_FAMILY } from "@/constants/typography";
-import { goBack } from "@/hooks/navigation";
 import { useReminders } from "@/hooks/reminders/useReminders";
 import { usePalette, useScheme } from "@/hooks/useTheme";
-
-/** The browser's stock back button is small, and named in English only. */
-function BackButton(): ReactNode {
-  const { t } = useTranslation();
-  return <IconButton icon="back" label={t("common.back")} onPress={goBack} />;
-}
 
 export function AppStack(): ReactNode {
   useReminders();
@@ -34,6 +25,8 @@ export function AppStack(): ReactNode {
         unstable_screenErrorBoundary={ScreenCrash}
         screenOptions={{
           title: "",
+          // In a browser each screen draws its own.
+          headerShown: Platform.OS !== "web",
           headerShadowVisible: false,
           headerTintColor: palette.text,
           headerTitleAlign: "center",
@@ -41,7 +34,6 @@ export function AppStack(): ReactNode {
           // From iOS 26 a drag to the right anywhere goes back, as when moving a slider.
           fullScreenGestureEnabled: false,
           headerBackButtonDisplayMode: "minimal",
-          headerLeft: Platform.OS === "web" ? () => <BackButton /> : undefined,
         }}
       >
         <Stack.Screen name="(tabs)" options={{ headerShown: false }} />

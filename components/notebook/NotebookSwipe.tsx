@@ -10,7 +10,7 @@ import { TOUCH_TARGET } from "@/constants/layout";
 import type { WordId } from "@/domain/word/word";
 import { toggleWord } from "@/hooks/notebook/toggleWord";
 import { SWIPE_THRESHOLD, useLeftSwipe } from "@/hooks/notebook/useLeftSwipe";
-import { useCurrentNotebook } from "@/hooks/notebook/useNotebooks";
+import type { SwipeTarget } from "@/hooks/notebook/useNotebooks";
 import { themedStyles, usePalette } from "@/hooks/useTheme";
 import { tapLightly } from "@/services/haptics";
 
@@ -18,6 +18,9 @@ import { openNotebookPicker } from "./NotebookPicker";
 
 /** The id of the notebook on screen. Swipes there remove from it, whichever notebook is current. */
 export const OpenNotebook = createContext<string | null>(null);
+
+/** The list reads it once for all of its rows. */
+export const CurrentNotebook = createContext<SwipeTarget | null>(null);
 
 function SwipeAction({ removes, offset }: { removes: boolean; offset: Animated.Value }): ReactNode {
   const { t } = useTranslation();
@@ -67,7 +70,7 @@ export function NotebookSwipe({
 }): ReactNode {
   const styles = useStyles();
   const openId = use(OpenNotebook);
-  const current = useCurrentNotebook();
+  const current = use(CurrentNotebook);
   const holder = openId === null && current?.members.has(wordId) ? current : null;
   const { gesture, offset, moving } = useLeftSwipe(`swipe ${wordId}`, () => {
     const notebookId = openId ?? current?.id;

@@ -11,6 +11,7 @@ import { type CalendarDate, shiftDate } from "@/domain/calendar";
 import { DAILY_COUNT_LIMITS, parseDailyCount } from "@/domain/plan/dailyCount";
 import { paceForExam } from "@/domain/plan/examDate";
 import { createSchedule, endDate } from "@/domain/plan/schedule";
+import { useLanguage } from "@/hooks/useLanguage";
 import { formatDate } from "@/services/formatDate";
 
 const USUAL_DAYS_TO_EXAM = 90;
@@ -25,6 +26,7 @@ type Props = {
 
 export function ExamDateSection({ wordCount, firstDay, countText, onCount }: Props): ReactNode {
   const { t } = useTranslation();
+  const language = useLanguage();
   const [lastDay, setLastDay] = useState<CalendarDate | null>(null);
   const typedCount = parseDailyCount(countText);
   const pace = lastDay === null ? null : paceForExam(wordCount, firstDay, lastDay);
@@ -66,13 +68,16 @@ export function ExamDateSection({ wordCount, firstDay, countText, onCount }: Pro
             <FieldError
               message={t(`pace.${pace.reason}`, {
                 ...DAILY_COUNT_LIMITS,
-                date: formatDate(pace.earliestEnd, "long"),
+                date: formatDate(pace.earliestEnd, "long", language),
               })}
             />
           ) : (
             <>
               <AppText variant="secondary" aria-live="polite">
-                {t("pace.examCount", { count: pace.dailyCount, date: formatDate(lastDay, "long") })}
+                {t("pace.examCount", {
+                  count: pace.dailyCount,
+                  date: formatDate(lastDay, "long", language),
+                })}
               </AppText>
               {pace.dailyCount !== typedCount && (
                 <Button

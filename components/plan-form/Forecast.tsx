@@ -13,6 +13,7 @@ import {
   SECONDS_PER_WORD,
   wordViews,
 } from "@/domain/plan/workload";
+import { useLanguage } from "@/hooks/useLanguage";
 import { formatMinutes } from "@/services/planText";
 
 import { forecastPaths } from "./forecastPaths";
@@ -35,6 +36,7 @@ type Props = { schedule: Schedule; fromDay?: number };
 /** Shows how reviews stack up on the new words, before the learner commits to a count. */
 export function Forecast({ schedule, fromDay = 1 }: Props): ReactNode {
   const { t } = useTranslation();
+  const language = useLanguage();
   const shades = useCycleShades();
   const days = forecast(schedule).slice(fromDay - 1);
   const index = busiestIndex(days);
@@ -76,7 +78,10 @@ export function Forecast({ schedule, fromDay = 1 }: Props): ReactNode {
         </View>
       </View>
       <AppText variant="secondary" bold>
-        {t("pace.busiest", { ...busiest, time: formatMinutes(estimatedMinutes(busiest)) })}
+        {t("pace.busiest", {
+          ...busiest,
+          time: formatMinutes(estimatedMinutes(busiest), language),
+        })}
       </AppText>
       <AppText variant="note" tone="quiet">
         {t("pace.estimate", SECONDS_PER_WORD)}

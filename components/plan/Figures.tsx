@@ -5,6 +5,7 @@ import { StyleSheet, useWindowDimensions, View } from "react-native";
 import { AppText } from "@/components/controls/AppText";
 import type { Schedule } from "@/domain/plan/plan";
 import { endDate, totalDays, totalLists } from "@/domain/plan/schedule";
+import { useLanguage } from "@/hooks/useLanguage";
 import { formatDate } from "@/services/formatDate";
 
 type Figure = { label: string; value: string | number };
@@ -37,12 +38,13 @@ export function Figures({ figures }: { figures: Figure[] }): ReactNode {
 
 export function ScheduleFigures({ schedule }: { schedule: Schedule }): ReactNode {
   const { t } = useTranslation();
+  const language = useLanguage();
   return (
     <Figures
       figures={[
         { label: t("plan.lists"), value: totalLists(schedule) },
         { label: t("plan.days"), value: totalDays(schedule) },
-        { label: t("plan.endDate"), value: formatDate(endDate(schedule), "long") },
+        { label: t("plan.endDate"), value: formatDate(endDate(schedule), "long", language) },
       ]}
     />
   );

@@ -10,11 +10,13 @@ import type { Plan, Task } from "@/domain/plan/plan";
 import { planProgress } from "@/domain/plan/progress";
 import { goHome } from "@/hooks/navigation";
 import { useAction } from "@/hooks/useAction";
+import { useLanguage } from "@/hooks/useLanguage";
 import { confirm } from "@/services/confirm";
 import { taskName } from "@/services/planText";
 
 export function PlanMenu({ plan }: { plan: Plan }): ReactNode {
   const { t } = useTranslation();
+  const language = useLanguage();
   const remove = useAction(async (data) => {
     const confirmed = await confirm({
       title: t("plan.deleteQuestion"),
@@ -32,7 +34,7 @@ export function PlanMenu({ plan }: { plan: Plan }): ReactNode {
   const hasUnlearnedWords = planProgress(plan).learnedWords < plan.wordCount;
   const items: (MenuItem | false | undefined)[] = [
     latest && {
-      label: t("plan.undoCheckIn", { task: taskName(latest) }),
+      label: t("plan.undoCheckIn", { task: taskName(latest, language) }),
       onPress: () => void undo.run(latest),
     },
     hasUnlearnedWords && {

@@ -11,6 +11,7 @@ import { totalDays } from "@/domain/plan/schedule";
 import type { Standing } from "@/domain/plan/standing";
 import { useWaitingWordCount } from "@/hooks/plan/usePlans";
 import { useAction } from "@/hooks/useAction";
+import { useLanguage } from "@/hooks/useLanguage";
 import { behindText, nextDueText, taskName } from "@/services/planText";
 import { useClock } from "@/stores/clock";
 
@@ -22,6 +23,7 @@ const UNDO_OFFER_MILLISECONDS = 5 * 60 * 1000;
 /** The card under the plan table: where the plan stands, and what to do next. */
 export function TableActions({ plan, standing }: { plan: Plan; standing: Standing }): ReactNode {
   const { t } = useTranslation();
+  const language = useLanguage();
   const { now, today } = useClock();
   const waiting = useWaitingWordCount(plan.id);
   const undo = useAction((data, task: Task) => undoCheckIn(data, plan.id, task));
@@ -29,8 +31,8 @@ export function TableActions({ plan, standing }: { plan: Plan; standing: Standin
   const latest = plan.checkIns.at(-1);
   const recent = latest && now - latest.at < UNDO_OFFER_MILLISECONDS ? latest : null;
   const notes = [
-    standing.status === "ahead" && nextDueText(standing, today),
-    standing.daysBehind > 0 && behindText(standing),
+    standing.status === "ahead" && nextDueText(standing, today, language),
+    standing.daysBehind > 0 && behindText(standing, language),
     waiting > 0 && t("plan.waiting", { count: waiting }),
   ].filter((note) => note !== false);
 
@@ -43,13 +45,14 @@ export function TableActions({ plan, standing }: { plan: Plan; standing: Standin
               ? t("plan.dayOf", { day: standing.currentDay, days: totalDays(plan) })
               : t("plan.finished")}
           </AppText>
-          {[...notes, ...(recent ? [t("plan.checkedIn", { task: taskName(recent) })] : [])].map(
-            (note) => (
-              <AppText key={note} variant="note" tone="quiet" centered={!recent}>
-                {note}
-              </AppText>
-            )
-          )}
+          {[
+            ...notes,
+            ...(recent ? [t("plan.checkedIn", { task: taskName(recent, language) })] : []),
+          ].map((note) => (
+            <AppText key={note} variant="note" tone="quiet" centered={!recent}>
+              {note}
+            </AppText>
+          ))}
         </View>
         {recent && (
           <Button kind="quiet" label={t("common.undo")} onPress={() => void undo.run(recent)} />

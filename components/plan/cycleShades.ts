@@ -1,19 +1,23 @@
+import { StyleSheet, type TextStyle, type ViewStyle } from "react-native";
 import tinycolor from "tinycolor2";
 
 import { type Palette, PALETTES } from "@/constants/palette";
 import { type Cycle, CYCLES } from "@/domain/plan/plan";
 import { useScheme } from "@/hooks/useTheme";
 
-export type Shade = { fill: string; ink: string };
+export type Shade = { fill: string; ink: string; styles: { fill: ViewStyle; ink: TextStyle } };
 
 function shadesOf(palette: Palette): Record<Cycle, Shade> {
   const entries = CYCLES.map((cycle, index) => {
     const share = (100 * index) / (CYCLES.length - 1);
-    const fill = tinycolor.mix(palette.cycleDeep, palette.cyclePale, share);
-    const ink = tinycolor.mostReadable(fill, [PALETTES.light.card, PALETTES.dark.page], {
-      includeFallbackColors: true,
-    });
-    return [cycle, { fill: fill.toHexString(), ink: ink.toHexString() }];
+    const fill = tinycolor.mix(palette.cycleDeep, palette.cyclePale, share).toHexString();
+    const ink = tinycolor
+      .mostReadable(fill, [PALETTES.light.card, PALETTES.dark.page], {
+        includeFallbackColors: true,
+      })
+      .toHexString();
+    const styles = StyleSheet.create({ fill: { backgroundColor: fill }, ink: { color: ink } });
+    return [cycle, { fill, ink, styles }];
   });
   return Object.fromEntries(entries) as Record<Cycle, Shade>;
 }

@@ -7,8 +7,8 @@ import { AppText } from "@/components/controls/AppText";
 import { Tappable } from "@/components/controls/Tappable";
 import { accuracy, type Practice } from "@/domain/practice/practice";
 import { useLanguage } from "@/hooks/useLanguage";
+import { formatMoment } from "@/services/formatDate";
 
-import { practiceTime } from "./practiceTime";
 import { scopeText } from "./scopeText";
 
 export const HISTORY_ROW_HEIGHT = 84;
@@ -25,7 +25,7 @@ export function HistoryRow({ practice }: { practice: Practice }): ReactNode {
           {scopeText(scope, language)}
         </AppText>
         <AppText variant="note" tone="quiet" numberOfLines={1}>
-          {practiceTime(startedAt)}
+          {formatMoment(startedAt, language)}
         </AppText>
       </View>
       <View style={styles.figures}>

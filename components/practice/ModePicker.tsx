@@ -44,7 +44,7 @@ export function ModePicker({ origin }: { origin: Scope }): ReactNode {
                   <LinkRow
                     key={mode}
                     title={t(`practice.modes.${mode}`)}
-                    detail={possible ? undefined : tooFewText(count)}
+                    detail={possible ? undefined : tooFewText(count, language)}
                     disabled={!possible}
                     onPress={() => startPractice(scope, mode)}
                   />

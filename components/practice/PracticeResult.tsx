@@ -12,9 +12,9 @@ import { accuracy, type Answer, type Practice } from "@/domain/practice/practice
 import type { WordId } from "@/domain/word/word";
 import { useLanguage } from "@/hooks/useLanguage";
 import { useWordPage } from "@/hooks/word/useWords";
+import { formatMoment } from "@/services/formatDate";
 
 import { CardList } from "./CardList";
-import { practiceTime } from "./practiceTime";
 import { scopeText } from "./scopeText";
 
 function Summary({ practice }: { practice: Practice }): ReactNode {
@@ -33,7 +33,7 @@ function Summary({ practice }: { practice: Practice }): ReactNode {
       <AppText variant="note" tone="quiet" centered>
         {scopeText(scope, language)}
         {"\n"}
-        {practiceTime(startedAt)}
+        {formatMoment(startedAt, language)}
       </AppText>
     </Card>
   );

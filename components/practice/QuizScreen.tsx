@@ -14,6 +14,7 @@ import { openPractice, showResult } from "@/hooks/practice/navigation";
 import { type QuizSource, useAnswers, useQuizSource } from "@/hooks/practice/usePractices";
 import { useQuiz } from "@/hooks/practice/useQuiz";
 import { useAction } from "@/hooks/useAction";
+import { useLanguage } from "@/hooks/useLanguage";
 
 import { QuestionView } from "./QuestionView";
 import { tooFewText } from "./scopeText";
@@ -34,6 +35,7 @@ function RunningQuiz({ id, mode, source, earlier, onEnd }: RunningProps): ReactN
 
 function LoadingQuiz(props: LoadingProps): ReactNode {
   const { t } = useTranslation();
+  const language = useLanguage();
   const { id, scope, mode } = props;
   const answers = useAnswers(id);
   return (
@@ -45,7 +47,7 @@ function LoadingQuiz(props: LoadingProps): ReactNode {
           </Loaded>
         ) : (
           // An old address can name a notebook that has since become too small for its mode.
-          <Notice detail={tooFewText(source.words.length)}>
+          <Notice detail={tooFewText(source.words.length, language)}>
             <Button
               label={t("practice.otherMode")}
               onPress={() => openPractice(scope, "replace")}

@@ -5,18 +5,18 @@ import { i18n } from "@/locales";
 
 /** "List 2 · Group 3 · CET-4", with the plan's title last, where it can be cut short. */
 export function scopeText({ title, list, group, words }: ScopeLabel, language: Language): string {
+  const t = i18n.getFixedT(language);
   const parts = [
-    list && i18n.t("practice.list", { number: list }),
-    group && i18n.t("study.group", { number: group }),
-    words && i18n.t("practice.wordRange", { first: words[0], last: words[1] }),
+    list && t("practice.list", { number: list }),
+    group && t("study.group", { number: group }),
+    words && t("practice.wordRange", { first: words[0], last: words[1] }),
     title[language],
   ];
   return parts.filter(Boolean).join(" · ");
 }
 
 /** Why a scope of this size rules out a mode. */
-export function tooFewText(wordCount: number): string {
-  return wordCount === 0
-    ? i18n.t("practice.noWords")
-    : i18n.t("practice.tooFew", { minimum: OPTION_COUNT });
+export function tooFewText(wordCount: number, language: Language): string {
+  const t = i18n.getFixedT(language);
+  return wordCount === 0 ? t("practice.noWords") : t("practice.tooFew", { minimum: OPTION_COUNT });
 }

@@ -14,6 +14,7 @@ import { dayOfTask, listSpan } from "@/domain/plan/schedule";
 import type { Span } from "@/domain/study/spans";
 import type { WordId } from "@/domain/word/word";
 import { useGroups } from "@/hooks/study/useGroups";
+import { useLanguage } from "@/hooks/useLanguage";
 import { useDisplay } from "@/hooks/word/useDisplay";
 import { formatDate } from "@/services/formatDate";
 
@@ -24,6 +25,7 @@ type Props = { plan: Plan; checkIn: CheckIn; wordIds: WordId[] };
 /** A ticked cell's List, read-only, or every word studied up to its day. */
 export function StudiedWords({ plan, checkIn, wordIds }: Props): ReactNode {
   const { t } = useTranslation();
+  const language = useLanguage();
   const [display, setDisplay] = useDisplay();
   const [allSoFar, setAllSoFar] = useState(false);
   const day = dayOfTask(checkIn);
@@ -48,7 +50,7 @@ export function StudiedWords({ plan, checkIn, wordIds }: Props): ReactNode {
       <YieldsToCanvas>
         <ActionCard>
           <AppText variant="note" tone="quiet" centered>
-            {t("study.checkedInOn", { date: formatDate(checkIn.date, "long") })} ·{" "}
+            {t("study.checkedInOn", { date: formatDate(checkIn.date, "long", language) })} ·{" "}
             {t("common.words", { count: span[1] - span[0] })}
           </AppText>
           <ChipRow>

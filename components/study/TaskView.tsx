@@ -1,3 +1,4 @@
+import type { UseQueryResult } from "@tanstack/react-query";
 import { router } from "expo-router";
 import { type ReactNode, useState } from "react";
 import { useTranslation } from "react-i18next";
@@ -8,8 +9,8 @@ import { Notice } from "@/components/layout/Notice";
 import { checkIn } from "@/database/plan/checkIns";
 import type { Plan, Task } from "@/domain/plan/plan";
 import { planProgress, taskState } from "@/domain/plan/progress";
+import type { TaskProgress } from "@/domain/study/groups";
 import type { WordId } from "@/domain/word/word";
-import { useTaskProgress } from "@/hooks/study/useTaskProgress";
 import { useAction } from "@/hooks/useAction";
 import { tapLightly } from "@/services/haptics";
 import { useClock } from "@/stores/clock";
@@ -17,12 +18,16 @@ import { useClock } from "@/stores/clock";
 import { StudiedWords } from "./StudiedWords";
 import { StudySession } from "./StudySession";
 
-type Props = { plan: Plan; task: Task; wordIds: WordId[] };
+type Props = {
+  plan: Plan;
+  task: Task;
+  wordIds: WordId[];
+  taskProgress: UseQueryResult<TaskProgress>;
+};
 
 /** Study for an open task, the read-only List for a ticked one, and the reason for any other. */
-export function TaskView({ plan, task, wordIds }: Props): ReactNode {
+export function TaskView({ plan, task, wordIds, taskProgress }: Props): ReactNode {
   const { t } = useTranslation();
-  const taskProgress = useTaskProgress(plan.id, task);
   const progress = planProgress(plan);
   const state = useClock(({ now }) => taskState(progress, task, now));
   const openTable = (): void => router.dismissTo(`/plan/${plan.id}`);

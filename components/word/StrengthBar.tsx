@@ -4,7 +4,9 @@ import tinycolor from "tinycolor2";
 
 import { type Palette, PALETTES } from "@/constants/palette";
 import { type Depth, strengthDepth } from "@/domain/practice/practice";
+import type { Language } from "@/domain/settings";
 import type { Word } from "@/domain/word/word";
+import { useLanguage } from "@/hooks/useLanguage";
 import { useScheme } from "@/hooks/useTheme";
 import { i18n } from "@/locales";
 
@@ -27,14 +29,14 @@ export const STRENGTH_SHADES = {
   dark: shadesOf(PALETTES.dark, PALETTES.dark.wrong),
 };
 
-export function strengthText({ attempts, correct }: Figures): string {
-  return attempts === 0
-    ? i18n.t("practice.untried")
-    : i18n.t("practice.strength", { attempts, correct });
+export function strengthText({ attempts, correct }: Figures, language: Language): string {
+  const t = i18n.getFixedT(language);
+  return attempts === 0 ? t("practice.untried") : t("practice.strength", { attempts, correct });
 }
 
 /** Stands in a row's left margin: the right share rises from the foot, with the wrong one above. */
 export function StrengthBar({ word }: { word: Figures }): ReactNode {
+  const language = useLanguage();
   const scheme = useScheme();
   const depth = strengthDepth(word.attempts);
   const shade = depth && STRENGTH_SHADES[scheme][depth];
@@ -45,7 +47,7 @@ export function StrengthBar({ word }: { word: Figures }): ReactNode {
       ]
     : [{ flexGrow: 1, backgroundColor: PALETTES[scheme].quiet, opacity: 0.2 }];
   return (
-    <View accessible role="img" aria-label={strengthText(word)} style={styles.bar}>
+    <View accessible role="img" aria-label={strengthText(word, language)} style={styles.bar}>
       {shares.map(
         (share, index) => share.flexGrow > 0 && <View key={index} style={[styles.share, share]} />
       )}

@@ -74,14 +74,14 @@ export function WordRow({ word, position }: Props): ReactNode {
       accessible={false}
       tabIndex={-1}
       aria-current={isCurrent}
-      onPress={() => playWord(word.id)}
+      onPress={() => playWord(word)}
       onLongPress={lookUp}
       style={({ pressed }) => [styles.row, isCurrent && styles.current, pressed && styles.pressed]}
     >
       {/* A tap anywhere on the row plays it, so this button needs no icon. */}
       <Tappable
         aria-label={t("playback.playNamed", { name })}
-        onPress={() => playWord(word.id)}
+        onPress={() => playWord(word)}
         style={styles.play}
       />
       <StrengthBar word={word} />

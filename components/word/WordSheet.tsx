@@ -4,6 +4,7 @@ import { useTranslation } from "react-i18next";
 import { AppText } from "@/components/controls/AppText";
 import { Card } from "@/components/layout/Card";
 import type { Word } from "@/domain/word/word";
+import { useLanguage } from "@/hooks/useLanguage";
 import { openSheet } from "@/stores/sheet";
 
 import { strengthText } from "./StrengthBar";
@@ -13,6 +14,7 @@ import type { WordAction } from "./wordActions";
 /** The whole of a word, and a visible way to each thing that a gesture on its row does. */
 function WordSheet({ word, actions }: { word: Word; actions: WordAction[] }): ReactNode {
   const { t } = useTranslation();
+  const language = useLanguage();
   const phonetics = { uk: word.phoneticUK, us: word.phoneticUS };
   return (
     <>
@@ -26,7 +28,7 @@ function WordSheet({ word, actions }: { word: Word; actions: WordAction[] }): Re
           ))}
         <AppText selectable>{word.meaning.replace(/ {2,}/g, "\n")}</AppText>
         <AppText variant="note" tone="quiet">
-          {strengthText(word)}
+          {strengthText(word, language)}
         </AppText>
       </Card>
       <WordActionRows word={word} actions={actions} />

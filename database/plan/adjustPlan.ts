@@ -6,11 +6,11 @@ import type { Plan } from "@/domain/plan/plan";
 import { planProgress } from "@/domain/plan/progress";
 import { Refusal } from "@/domain/refusal";
 
-import { requirePlan } from "./plans";
+import { requirePlan, writePlan } from "./plans";
 
 /** Pace and dates are all that change: words and check-ins are never rewritten. */
-function adjust({ learner }: DataContext, id: string, change: (plan: Plan) => Plan): Promise<void> {
-  return learner.write(["plans"], async (sql) => {
+function adjust(data: DataContext, id: string, change: (plan: Plan) => Plan): Promise<void> {
+  return writePlan(data, id, async (sql) => {
     const { paces, anchors } = change(await requirePlan(sql, id));
     await sql.runAsync("UPDATE plans SET paces = ?, anchors = ? WHERE id = ?", [
       JSON.stringify(paces),

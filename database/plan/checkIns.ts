@@ -6,12 +6,12 @@ import { listSpan } from "@/domain/plan/schedule";
 import { Refusal } from "@/domain/refusal";
 import { covers } from "@/domain/study/spans";
 
-import { requirePlan } from "./plans";
+import { requirePlan, writePlan } from "./plans";
 import { selectTaskProgress } from "./taskProgress";
 
 /** Checking in a task that is already checked in changes nothing, so a double tap is safe. */
 export function checkIn(data: DataContext, planId: string, task: Task): Promise<void> {
-  return data.learner.write(["plans"], async (sql) => {
+  return writePlan(data, planId, async (sql) => {
     const now = data.now();
     const plan = await requirePlan(sql, planId);
     const state = taskState(planProgress(plan), task, now);
@@ -32,8 +32,8 @@ export function checkIn(data: DataContext, planId: string, task: Task): Promise<
  * Takes back the latest check-in if it is still `task`, so a double tap undoes one. The words stay
  * viewed, as they were just before it.
  */
-export function undoCheckIn({ learner }: DataContext, planId: string, task: Task): Promise<void> {
-  return learner.write(["plans"], async (sql) => {
+export function undoCheckIn(data: DataContext, planId: string, task: Task): Promise<void> {
+  return writePlan(data, planId, async (sql) => {
     await sql.runAsync(
       `DELETE FROM check_ins
        WHERE plan_id = ?1 AND list_number = ?2 AND cycle = ?3

@@ -1,17 +1,22 @@
 import { type DataContext, newId } from "@/database/context";
-import type { Subject } from "@/database/learnerDatabase";
 import type { Sql } from "@/database/sql";
 import { selectSource } from "@/database/word/sources";
 import { deleteUnusedWords } from "@/database/word/unusedWords";
-import { selectHeadwordKeys } from "@/database/word/words";
+import { selectSortKeys } from "@/database/word/words";
 import { isCalendarDate } from "@/domain/calendar";
 import { DAILY_COUNT_LIMITS, isDailyCount } from "@/domain/plan/dailyCount";
 import type { PlanChoices } from "@/domain/plan/plan";
 import { createSchedule } from "@/domain/plan/schedule";
-import { orderWords } from "@/domain/plan/wordOrder";
+import { isAlphabetical, orderWords } from "@/domain/plan/wordOrder";
 import { Refusal } from "@/domain/refusal";
 
-const WHOLE_PLAN: Subject[] = ["plans", "planWords", "taskProgress"];
+function writeWholePlan(
+  { learner }: DataContext,
+  id: string,
+  work: (sql: Sql) => Promise<void>
+): Promise<void> {
+  return learner.write(["plans", "planWords", "taskProgress"], work, id);
+}
 
 /** What a remake keeps. */
 type Identity = { id: string; shuffleSeed: number; createdAt: number };
@@ -27,9 +32,8 @@ async function insertPlan(
   const contents = await selectSource(data, sql, source);
   if (!contents?.wordIds.length) throw new Refusal("plan.noWords");
 
-  const sorted = order === "alpha" || order === "reverse";
-  const keyOf = await selectHeadwordKeys(sql, sorted ? contents.wordIds : []);
-  const wordIds = orderWords(contents.wordIds, order, shuffleSeed, keyOf);
+  const sortKeys = await selectSortKeys(sql, isAlphabetical(order) ? contents.wordIds : []);
+  const wordIds = orderWords(contents.wordIds, order, shuffleSeed, sortKeys);
   const { paces, anchors } = createSchedule(wordIds.length, dailyCount, startDate);
   await sql.runAsync(
     `INSERT INTO plans (id, source_type, source_id, title_en, title_zh, word_order, shuffle_seed,
@@ -71,20 +75,20 @@ export async function createPlan(data: DataContext, choices: PlanChoices): Promi
     shuffleSeed: Math.floor(data.random() * 2 ** 31),
     createdAt: data.now(),
   };
-  await data.learner.write(WHOLE_PLAN, (sql) => insertPlan(data, sql, identity, choices));
+  await writeWholePlan(data, identity.id, (sql) => insertPlan(data, sql, identity, choices));
   return identity.id;
 }
 
 export function remakePlan(data: DataContext, id: string, choices: PlanChoices): Promise<void> {
-  return data.learner.write(WHOLE_PLAN, async (sql) => {
+  return writeWholePlan(data, id, async (sql) => {
     const identity = await removePlan(sql, id);
     if (!identity) throw new Refusal("plan.gone");
     await insertPlan(data, sql, identity, choices);
   });
 }
 
-export function deletePlan({ learner }: DataContext, id: string): Promise<void> {
-  return learner.write(WHOLE_PLAN, async (sql) => {
+export function deletePlan(data: DataContext, id: string): Promise<void> {
+  return writeWholePlan(data, id, async (sql) => {
     await removePlan(sql, id);
     await deleteUnusedWords(sql);
   });

@@ -32,6 +32,15 @@ export function readPlan({ learner }: DataContext, id: string): Promise<Plan | n
   return learner.read((sql) => selectPlan(sql, id));
 }
 
+/** One transaction that changes this plan and no other. */
+export function writePlan(
+  { learner }: DataContext,
+  id: string,
+  work: (sql: Sql) => Promise<void>
+): Promise<void> {
+  return learner.write(["plans"], work, id);
+}
+
 /** For actions, which decide on the stored plan and not on what a screen last saw. */
 export async function requirePlan(sql: Sql, id: string): Promise<Plan> {
   const plan = await selectPlan(sql, id);

@@ -1,5 +1,6 @@
 import type { DataContext } from "@/database/context";
-import { selectJsonArray, type Sql } from "@/database/sql";
+import { selectJson, selectJsonArray, type Sql } from "@/database/sql";
+import type { SortKeys } from "@/domain/plan/wordOrder";
 import { isImported, type Word, type WordContent, type WordId } from "@/domain/word/word";
 
 export type CatalogWord = WordContent & { id: WordId; headword: string };
@@ -82,4 +83,18 @@ export async function selectHeadwordKeys(sql: Sql, ids: WordId[]): Promise<(id: 
   );
   const keys = new Map(pairs);
   return (id) => keys.get(id) ?? id;
+}
+
+/** SQLite sorts them roughly, which leaves the screen's thread little to do. */
+export async function selectSortKeys(sql: Sql, ids: WordId[]): Promise<SortKeys> {
+  const sortKeys = await selectJson<SortKeys>(
+    sql,
+    `SELECT json_object('keys', json_group_array(key), 'positions', json_group_array(position)) AS json
+     FROM (
+       SELECT coalesce(headword_key, wanted.value) AS key, wanted.key AS position
+       FROM json_each(?) AS wanted LEFT JOIN imported_words AS own ON own.id = wanted.value
+       ORDER BY 1)`,
+    [JSON.stringify(ids)]
+  );
+  return sortKeys!;
 }

@@ -7,20 +7,31 @@ function withoutAccents(key: string): string {
   return /[^ -~]/.test(key) ? key.normalize("NFD").replace(/[\u0300-\u036f]/g, "") : key;
 }
 
-/** Compares code units, because `Intl` collation differs between platforms. */
-function alphabetical(ids: WordId[], keyOf: (id: WordId) => string): WordId[] {
-  return ids
-    .map((id) => ({ id, key: withoutAccents(keyOf(id)) }))
-    .sort((first, second) => (first.key < second.key ? -1 : Number(first.key > second.key)))
-    .map(({ id }) => id);
+/** Each word's case-folded headword, and its place in the book. The pairs may come in any order. */
+export type SortKeys = { keys: string[]; positions: number[] };
+
+export function isAlphabetical(order: WordOrder): boolean {
+  return order === "alpha" || order === "reverse";
 }
 
-/** `keyOf` gives a word's case-folded headword. */
+/** Compares code units, because `Intl` collation differs between platforms. */
+function alphabetical(ids: WordId[], { keys, positions }: SortKeys): WordId[] {
+  const plain = keys.map(withoutAccents);
+  return plain
+    .map((_, index) => index)
+    .sort((first, second) => {
+      if (plain[first] === plain[second]) return positions[first] - positions[second];
+      return plain[first] < plain[second] ? -1 : 1;
+    })
+    .map((index) => ids[positions[index]]);
+}
+
+/** Only the alphabetical orders use `sortKeys`. */
 export function orderWords(
   ids: WordId[],
   order: WordOrder,
   shuffleSeed: number,
-  keyOf: (id: WordId) => string
+  sortKeys: SortKeys
 ): WordId[] {
   switch (order) {
     case "book":
@@ -28,8 +39,8 @@ export function orderWords(
     case "shuffle":
       return shuffled(ids, seededRandom(shuffleSeed));
     case "alpha":
-      return alphabetical(ids, keyOf);
+      return alphabetical(ids, sortKeys);
     case "reverse":
-      return alphabetical(ids, keyOf).reverse();
+      return alphabetical(ids, sortKeys).reverse();
   }
 }

@@ -2,9 +2,9 @@ import type { Replacement } from "@/database/backup/lastReplacement";
 import { SNAPSHOT_BYTE_LIMIT } from "@/domain/backend/backup";
 import { Refusal } from "@/domain/refusal";
 import { runTask } from "@/hooks/account/tasks";
-import { i18n } from "@/locales";
+import { currentLanguage, i18n } from "@/locales";
 import type { SignedIn } from "@/services/backend/accounts";
-import { formatMoment } from "@/services/backup/formatMoment";
+import { formatMoment } from "@/services/formatDate";
 import { confirm } from "@/services/confirm";
 import { data } from "@/services/data";
 import { pickFile } from "@/services/files";
@@ -65,7 +65,7 @@ export function askToSwapBack({ at, by }: Replacement): Promise<void> {
   return runTask("swap", "common.saveFailed", async () => {
     const confirmed = await confirm({
       title: i18n.t(`backup.swap.${by}.title`),
-      message: i18n.t(`backup.swap.${by}.message`, { time: formatMoment(at) }),
+      message: i18n.t(`backup.swap.${by}.message`, { time: formatMoment(at, currentLanguage()) }),
       confirmLabel: i18n.t(`backup.swap.${by}.confirm`),
     });
     if (!confirmed) return;

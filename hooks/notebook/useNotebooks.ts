@@ -25,10 +25,10 @@ export function useNotebooksHolding(wordId: WordId): UseQueryResult<string[]> {
   });
 }
 
-type CurrentNotebook = { id: string; name: string; members: ReadonlySet<WordId> };
+export type SwipeTarget = { id: string; name: string; members: ReadonlySet<WordId> };
 
-/** The notebook that swipes use. Every word row shares this one read. */
-export function useCurrentNotebook(): CurrentNotebook | null {
+/** The notebook that swipes use. */
+export function useCurrentNotebook(): SwipeTarget | null {
   const query = useStored({
     key: ["currentNotebook"],
     subjects,

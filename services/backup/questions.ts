@@ -4,10 +4,9 @@ import type { DataContext } from "@/database/context";
 import { COUNTED_TABLES, countRows, type Counts, type Snapshot } from "@/domain/backup/snapshot";
 import { validateSnapshot } from "@/domain/backup/validate";
 import { Refusal } from "@/domain/refusal";
-import { i18n } from "@/locales";
+import { currentLanguage, i18n } from "@/locales";
 import { confirm } from "@/services/confirm";
-
-import { formatMoment } from "./formatMoment";
+import { formatMoment } from "@/services/formatDate";
 
 type Place = "cloud" | "file" | "device";
 
@@ -22,7 +21,7 @@ function describeSide(place: Place, time: number | null, contents: string): stri
   const heading =
     time === null
       ? i18n.t("backup.sides.emptyDevice")
-      : i18n.t(`backup.sides.${place}`, { time: formatMoment(time) });
+      : i18n.t(`backup.sides.${place}`, { time: formatMoment(time, currentLanguage()) });
   return `${heading}\n${contents}`;
 }
 

@@ -4,7 +4,7 @@ import { listPlans } from "@/database/plan/plans";
 import { readReminderChoices } from "@/database/plan/reminderChoices";
 import { createQueue } from "@/database/queue";
 import { type Reminder, upcomingReminders } from "@/domain/plan/reminders";
-import { i18n } from "@/locales";
+import { currentLanguage, i18n } from "@/locales";
 import { data } from "@/services/data";
 import { taskName } from "@/services/planText";
 
@@ -14,7 +14,7 @@ function describe({ at, plan, task }: Reminder): Notification {
   return {
     at,
     title: i18n.t(task.cycle === "h12" ? "reminders.twelveHourTitle" : "reminders.dailyTitle"),
-    body: `${plan.title[i18n.language === "zh" ? "zh" : "en"]}: ${taskName(task)}`,
+    body: `${plan.title[currentLanguage()]}: ${taskName(task, currentLanguage())}`,
     target: { planId: plan.id, task },
   };
 }

@@ -7,15 +7,45 @@ import { Loaded, Missing } from "@/components/layout/Loaded";
 import { Screen } from "@/components/layout/Screen";
 import { PractiseListButton } from "@/components/practice/PractiseButtons";
 import { TaskView } from "@/components/study/TaskView";
-import { CYCLES } from "@/domain/plan/plan";
+import { CYCLES, type Task } from "@/domain/plan/plan";
 import { usePlan, usePlanWordIds } from "@/hooks/plan/usePlans";
+import { useTaskProgress } from "@/hooks/study/useTaskProgress";
+import { useLanguage } from "@/hooks/useLanguage";
 import { taskName } from "@/services/planText";
 
-export default function StudyScreen(): ReactNode {
+function TaskScreen({ planId, task }: { planId: string; task: Task }): ReactNode {
   const { t } = useTranslation();
+  const language = useLanguage();
+  const planQuery = usePlan(planId);
+  // Asked for together, so that neither read waits for the other's render.
+  const progressQuery = useTaskProgress(planId, task);
+  const wordsQuery = usePlanWordIds(planId);
+  return (
+    <Screen
+      title={taskName(task, language)}
+      twoActions
+      action={
+        <CanvasButton>
+          <PractiseListButton plan={planQuery.data} list={task.listNumber} />
+        </CanvasButton>
+      }
+    >
+      <Loaded query={planQuery} missing={t("plan.gone")}>
+        {(plan) => (
+          <Loaded query={wordsQuery} missing={t("plan.gone")}>
+            {(wordIds) => (
+              <TaskView plan={plan} task={task} wordIds={wordIds} taskProgress={progressQuery} />
+            )}
+          </Loaded>
+        )}
+      </Loaded>
+    </Screen>
+  );
+}
+
+export default function StudyScreen(): ReactNode {
   const parameters = useLocalSearchParams<{ id: string; list: string; cycle: string }>();
-  const planQuery = usePlan(parameters.id);
-  const wordsQuery = usePlanWordIds(parameters.id);
+  const { id } = parameters;
   const listNumber = Number(parameters.list);
   const cycle = CYCLES.find((candidate) => candidate === parameters.cycle);
 
@@ -27,29 +57,6 @@ export default function StudyScreen(): ReactNode {
     );
   }
   return (
-    <Screen
-      title={taskName({ listNumber, cycle })}
-      twoActions
-      action={
-        <CanvasButton>
-          <PractiseListButton plan={planQuery.data} list={listNumber} />
-        </CanvasButton>
-      }
-    >
-      <Loaded query={planQuery} missing={t("plan.gone")}>
-        {(plan) => (
-          <Loaded query={wordsQuery} missing={t("plan.gone")}>
-            {(wordIds) => (
-              <TaskView
-                key={`${plan.id} ${listNumber} ${cycle}`}
-                plan={plan}
-                task={{ listNumber, cycle }}
-                wordIds={wordIds}
-              />
-            )}
-          </Loaded>
-        )}
-      </Loaded>
-    </Screen>
+    <TaskScreen key={`${id} ${listNumber} ${cycle}`} planId={id} task={{ listNumber, cycle }} />
   );
 }

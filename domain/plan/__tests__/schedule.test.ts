@@ -101,9 +101,16 @@ test.each([
   expect(parseDailyCount(typed)).toBe(count);
 });
 
+test("words that differ only in accents keep the book's order", () => {
+  const ids = ["résumé", "zoo", "resume", "act"];
+  const sortKeys = { keys: ["act", "resume", "résumé", "zoo"], positions: [3, 2, 0, 1] };
+  expect(orderWords(ids, "alpha", 1, sortKeys)).toEqual(["act", "résumé", "resume", "zoo"]);
+});
+
 test("word orders", () => {
   const ids = ["pear", "éclair", "zoo", "apple", "egg"];
-  const order = (name: Plan["order"], seed = 7) => orderWords(ids, name, seed, (id) => id);
+  const sortKeys = { keys: ids, positions: [...ids.keys()] };
+  const order = (name: Plan["order"], seed = 7) => orderWords(ids, name, seed, sortKeys);
   expect(order("book")).toEqual(ids);
   expect(order("alpha")).toEqual(["apple", "éclair", "egg", "pear", "zoo"]);
   expect(order("reverse")).toEqual(["zoo", "pear", "egg", "éclair", "apple"]);
