@@ -1,3 +1,6 @@
+// Worklets run on a phone's UI thread as they are written, so the compiler leaves them alone.
+"use no memo";
+
 import { Canvas, Group, Image, Path } from "@shopify/react-native-skia";
 import { type ReactNode, useEffect, useState } from "react";
 import { PixelRatio, StyleSheet } from "react-native";

@@ -1,3 +1,6 @@
+// Worklets run on a phone's UI thread as they are written, so the compiler leaves them alone.
+"use no memo";
+
 import { type ReactNode, useEffect } from "react";
 import { View } from "react-native";
 import { Slider as AwesomeSlider } from "react-native-awesome-slider";

@@ -6,7 +6,7 @@ import { StyleSheet, View } from "react-native";
 import { AppText } from "@/components/controls/AppText";
 import { CYCLES } from "@/domain/plan/plan";
 import { totalDays } from "@/domain/plan/schedule";
-import { useGrowingList } from "@/hooks/useGrowingList";
+import { useFirstRowsFirst } from "@/hooks/useFirstRowsFirst";
 import { useLanguage } from "@/hooks/useLanguage";
 import { useClock } from "@/stores/clock";
 
@@ -41,7 +41,7 @@ function Heads(): ReactNode {
 function Days({ count, currentIndex }: { count: number; currentIndex: number }): ReactNode {
   const list = useRef<LegendListRef>(null);
   const [firstIndex] = useState(Math.max(0, currentIndex - DAYS_ABOVE));
-  const days = useGrowingList(
+  const days = useFirstRowsFirst(
     Array.from({ length: count }, (_, index) => index + 1),
     firstIndex
   );

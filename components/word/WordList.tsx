@@ -21,7 +21,7 @@ import type { Group } from "@/domain/study/groups";
 import type { Display, WordId } from "@/domain/word/word";
 import { useCurrentNotebook } from "@/hooks/notebook/useNotebooks";
 import { playingPosition, useListPlayback } from "@/hooks/playback/useListPlayback";
-import { useGrowingList } from "@/hooks/useGrowingList";
+import { useFirstRowsFirst } from "@/hooks/useFirstRowsFirst";
 import { useTextScale } from "@/hooks/useTextScale";
 import { useWordPage } from "@/hooks/word/useWords";
 
@@ -86,7 +86,7 @@ export function WordList({
   );
   const [firstPosition] = useState(initialPosition ?? groups?.[0]?.span[0] ?? 0);
   const firstIndex = Math.max(0, itemIndexOf(items, firstPosition));
-  const shownItems = useGrowingList(items, firstIndex);
+  const shownItems = useFirstRowsFirst(items, firstIndex);
 
   useImperativeHandle(ref, () => ({
     scrollToWord: (position) =>

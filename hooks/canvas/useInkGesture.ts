@@ -1,3 +1,6 @@
+// Worklets run on a phone's UI thread as they are written, so the compiler leaves them alone.
+"use no memo";
+
 import { useState } from "react";
 import { type PanGesture, usePanGesture } from "react-native-gesture-handler";
 import { type SharedValue, useSharedValue } from "react-native-reanimated";

@@ -1,4 +1,4 @@
-import { act, fireEvent, screen, waitFor } from "@testing-library/react-native";
+import { act, fireEvent, screen } from "@testing-library/react-native";
 import { Paths } from "expo-file-system";
 import { shareAsync } from "expo-sharing";
 
@@ -60,7 +60,8 @@ function exportedPaths() {
 async function exportPicture() {
   const before = (await exportedPaths()).length;
   await press("button", "Export");
-  await waitFor(async () => expect(await exportedPaths()).toHaveLength(before + 1));
+  await act(() => jest.advanceTimersByTimeAsync(100));
+  expect(await exportedPaths()).toHaveLength(before + 1);
   return decodePng((await lastSharedFile()).bytes);
 }
 

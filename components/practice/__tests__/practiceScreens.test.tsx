@@ -1,4 +1,4 @@
-import { fireEvent, screen, waitFor } from "@testing-library/react-native";
+import { act, fireEvent, screen, waitFor } from "@testing-library/react-native";
 
 import { createNotebook } from "@/database/notebook/notebooks";
 import { toggleEntry } from "@/database/notebook/notebookWords";
@@ -104,7 +104,6 @@ test("an answer that cannot be saved says so, and can be given again", async () 
   expect(screen.queryByTestId("verdict")).toBeNull();
 
   await press("button", "Check");
-  await waitFor(async () =>
-    expect(await listPractices(data, 9)).toMatchObject([{ total: 1, correct: 0 }])
-  );
+  await act(() => jest.advanceTimersByTimeAsync(100));
+  expect(await listPractices(data, 9)).toMatchObject([{ total: 1, correct: 0 }]);
 });
