@@ -28,16 +28,21 @@ const WRONG_KINDS: [MessageKey, string[]][] = [
 ];
 
 /**
- * jschardet weighs only the first 256 KB, and takes a list that opens with "BMW" for a bitmap, so it
- * is shown the file from where plain English ends. An even offset keeps UTF-16's pairs whole.
+ * jschardet weighs only the start of what it is given, and takes a list that opens with "BMW" for a
+ * bitmap, so it is given the part where plain English ends. An even offset keeps UTF-16's pairs whole.
  */
-function pastPlainEnglish(bytes: Uint8Array): Uint8Array {
+function tellingPart(bytes: Uint8Array): Uint8Array {
   const end = bytes.findIndex((byte) => byte > 0x7f || byte === 0);
-  return bytes.subarray(end < 0 ? bytes.length : end - (end % 2));
+  const start = end < 0 ? bytes.length : Math.max(0, end - 2 + (end % 2));
+  return bytes.subarray(start);
 }
 
 function decodeText(bytes: Uint8Array): string {
-  const { encoding } = chardet.detect(pastPlainEnglish(bytes), { includeEncodings: ENCODINGS });
+  const { encoding } = chardet.detect(tellingPart(bytes), {
+    includeEncodings: ENCODINGS,
+    // All that its statistics use.
+    maxBytes: 16 * 1024,
+  });
   if (!encoding) throw new Refusal("import.notText");
   // jschardet calls both byte order marks "UTF-16", and iconv-lite must be told which it is.
   return decode(bytes, encoding, { defaultEncoding: bytes[0] === 0xfe ? "utf-16be" : "utf-16le" });
