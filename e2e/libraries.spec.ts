@@ -1,5 +1,5 @@
 import { readFile } from "node:fs/promises";
-import type { Page } from "@playwright/test";
+import type { Download, Page } from "@playwright/test";
 
 import {
   button,
@@ -193,4 +193,24 @@ test("cancelling a large import, or reloading during it, stores nothing", async 
   await reloaded;
   await page.goto("/libraries");
   await expect(row(page, /Unit 3\s*0 words/)).toBeVisible();
+});
+
+test("a library of 20,001 words is exported as two numbered files", async ({ page }) => {
+  const words = Array.from({ length: 20_001 }, (_, at) => `word${at}`);
+  const list = (some: string[]) => csv(some.map((word) => `${word},词`).join("\n"));
+  await newLibrary(page);
+  await pick(page, list(words.slice(0, -1)));
+  await button(page, "Import").click();
+  await button(page, "Add more").click();
+  await pick(page, list(words.slice(-1)));
+  await finish(page);
+
+  const downloads: Download[] = [];
+  page.on("download", (download) => downloads.push(download));
+  await chooseFromMenu(page, "Export as CSV");
+  await expect
+    .poll(() => downloads.map((download) => download.suggestedFilename()))
+    .toEqual(["1 of 2 - Unit 3.csv", "2 of 2 - Unit 3.csv"]);
+  const files = await Promise.all(downloads.map(async (file) => readFile(await file.path())));
+  expect(files.join("").match(/word\d+/g)).toEqual(words);
 });

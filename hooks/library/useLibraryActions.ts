@@ -8,15 +8,21 @@ import { type Action, attempt, useAction } from "@/hooks/useAction";
 import { showError, showToast } from "@/stores/toast";
 
 export function useExportLibrary(library: Library): Action<[]> {
+  const { t } = useTranslation();
   return useAction(async (data) => {
     try {
-      const [words, { wordsAsCsv }, { shareFile }] = await Promise.all([
+      const [words, { wordsAsCsvFiles }, { shareFile }] = await Promise.all([
         readWords(data, library.wordIds),
         import("@/domain/library/exportCsv"),
         import("@/services/files"),
       ]);
-      const content = wordsAsCsv(words);
-      await shareFile({ name: `${library.name}.csv`, content, mimeType: "text/csv" });
+      const files = wordsAsCsvFiles(words);
+      for (const [index, content] of files.entries()) {
+        // The number comes first, because a long name is cut short.
+        const numbered = { part: index + 1, parts: files.length, name: library.name };
+        const name = files.length > 1 ? t("library.exportPart", numbered) : library.name;
+        await shareFile({ name: `${name}.csv`, content, mimeType: "text/csv" });
+      }
     } catch (error) {
       showError(error, "library.exportFailed");
     }
