@@ -1,7 +1,8 @@
 import type { Page } from "@playwright/test";
 
+import { listen } from "./support/audio";
 import { button, createPlan, headwords, openNextTask, text } from "./support/plan";
-import { listen, meaningOf, wordRow } from "./support/practice";
+import { meaningOf, wordRow } from "./support/practice";
 import { expect, test } from "./support/test";
 
 async function openList(page: Page, dailyCount: number) {

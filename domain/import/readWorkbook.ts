@@ -1,6 +1,7 @@
 import { strFromU8, Unzip, UnzipInflate, zipSync } from "fflate";
 import readXlsxFile from "read-excel-file/universal";
 
+import { joinBytes } from "@/domain/joinBytes";
 import { Refusal } from "@/domain/refusal";
 
 import { isFilled, type Pause, type Sheet } from "./sheet";
@@ -14,16 +15,6 @@ const PACKED_STEP = 16 * 1024;
 
 type Parts = Record<string, Uint8Array>;
 
-function join(chunks: Uint8Array[]): Uint8Array {
-  const whole = new Uint8Array(chunks.reduce((sum, chunk) => sum + chunk.length, 0));
-  let offset = 0;
-  for (const chunk of chunks) {
-    whole.set(chunk, offset);
-    offset += chunk.length;
-  }
-  return whole;
-}
-
 /** Counts the bytes as they come out, because the sizes that an archive declares can be false. */
 async function unpack(bytes: Uint8Array, pause: Pause): Promise<Parts> {
   const parts: Parts = {};
@@ -36,7 +27,7 @@ async function unpack(bytes: Uint8Array, pause: Pause): Promise<Parts> {
       if (error) return void (failed = true);
       unpacked += chunk.length;
       chunks.push(chunk);
-      if (final) parts[file.name] = join(chunks);
+      if (final) parts[file.name] = joinBytes(chunks);
     };
     file.start();
   });

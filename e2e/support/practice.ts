@@ -4,8 +4,6 @@ import { expect, type Locator, type Page } from "@playwright/test";
 
 import { button } from "./plan";
 
-export { listen } from "./audio";
-
 const CATALOG = path.join(__dirname, "../../assets/catalog/catalog.db");
 
 export function meaningOf(headword: string) {

@@ -1,5 +1,7 @@
 import { Gzip } from "fflate";
 
+import { joinBytes } from "@/domain/joinBytes";
+
 const SLICE_BYTES = 256 * 1024;
 
 /** A phone compresses in JavaScript, so it works in slices and lets taps through between them. */
@@ -10,11 +12,5 @@ export async function gzip(bytes: Uint8Array<ArrayBuffer>): Promise<Uint8Array<A
     if (start > 0) await new Promise((resolve) => setTimeout(resolve, 0));
     stream.push(bytes.subarray(start, start + SLICE_BYTES), start + SLICE_BYTES >= bytes.length);
   }
-  const packed = new Uint8Array(chunks.reduce((size, chunk) => size + chunk.length, 0));
-  let offset = 0;
-  for (const chunk of chunks) {
-    packed.set(chunk, offset);
-    offset += chunk.length;
-  }
-  return packed;
+  return joinBytes(chunks);
 }
