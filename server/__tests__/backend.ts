@@ -1,8 +1,13 @@
 import { randomUUID } from "node:crypto";
 import { once } from "node:events";
+import { mkdtempSync, rmSync, symlinkSync } from "node:fs";
 import { request } from "node:http";
+import { tmpdir } from "node:os";
+import { join } from "node:path";
 import { text } from "node:stream/consumers";
 
+import { bundleServer } from "@/tools/build/bundleServer";
+import { projectRoot } from "@/tools/build/commands";
 import { createScratchStore, type Engine, type ScratchStore } from "@/tools/server/scratchStore";
 import { type RunningServer, spawnEntry, startServer } from "@/tools/server/serverProcess";
 
@@ -67,6 +72,8 @@ export type Client = ReturnType<typeof client>;
 /** Gives a describe block two real server processes that share one new database. */
 export function withBackend(engine: Engine) {
   let scratch: ScratchStore;
+  let release: string;
+  const bundle = (name: string) => join(release, "server", `${name}.cjs`);
   const servers: Client[] = [];
   const backend = {
     first: undefined as unknown as Client,
@@ -74,12 +81,14 @@ export function withBackend(engine: Engine) {
     store: undefined as unknown as Store,
     dataFolder: () => scratch.settings.DATA_DIR,
     async startInstance(settings = {}) {
-      const server = client(await startServer({ ...scratch.settings, ...settings }));
+      const server = client(
+        await startServer({ ...scratch.settings, ...settings }, bundle("main"))
+      );
       servers.push(server);
       return server;
     },
     async admin(parameters: string[], input = "") {
-      const child = spawnEntry(["server/admin.ts", ...parameters], scratch.settings);
+      const child = spawnEntry([bundle("admin"), ...parameters], scratch.settings);
       child.stdin!.end(input);
       const [stdout, stderr, [code]] = await Promise.all([
         text(child.stdout!),
@@ -91,6 +100,10 @@ export function withBackend(engine: Engine) {
   };
 
   beforeAll(async () => {
+    // These tests start many processes, and a bundle starts in a quarter of the sources' time.
+    release = mkdtempSync(join(tmpdir(), "vocabulary-server-"));
+    bundleServer(join(release, "server"));
+    symlinkSync(join(projectRoot, "build"), join(release, "build"));
     scratch = await createScratchStore(engine);
     // A SQLite file is created by one process. On PostgreSQL the instances race to migrate.
     if (engine === "SQLite") await (await openStore(scratch.settings)).destroy();
@@ -104,6 +117,7 @@ export function withBackend(engine: Engine) {
     await Promise.all(servers.map((server) => server.stop("SIGKILL")));
     await backend.store?.destroy();
     await scratch.remove();
+    rmSync(release, { recursive: true });
   });
   return backend;
 }

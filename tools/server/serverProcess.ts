@@ -15,22 +15,24 @@ export type RunningServer = {
   stop: (signal?: NodeJS.Signals) => Promise<number | null>;
 };
 
-/** Runs a TypeScript entry point, with none of the caller's own server settings. */
+/** Runs an entry point or its bundle, with none of the caller's own server settings. */
 export function spawnEntry(
   [entry, ...parameters]: string[],
   settings: StoreSettings & Record<string, string | undefined>
 ): ChildProcess {
   const defaults = { HOST: "", PORT: "0", DATABASE_URL: "", TRUSTED_PROXIES: "" };
-  return spawn(process.execPath, ["--import", "tsx", entry, ...parameters], {
+  const loader = entry.endsWith(".ts") ? ["--import", "tsx"] : [];
+  return spawn(process.execPath, [...loader, entry, ...parameters], {
     cwd: projectRoot,
     env: { ...process.env, ...defaults, ...settings },
   });
 }
 
 export async function startServer(
-  settings: StoreSettings & Record<string, string | undefined>
+  settings: StoreSettings & Record<string, string | undefined>,
+  entry = "server/main.ts"
 ): Promise<RunningServer> {
-  const child = spawnEntry(["server/main.ts"], settings);
+  const child = spawnEntry([entry], settings);
   const exit = once(child, "close").then(([code]) => code);
   let log = "";
   const address = await new Promise<string>((resolve, reject) => {
