@@ -7,7 +7,6 @@ import { usePalette } from "@/hooks/useTheme";
 import { AppText, type Tone } from "./AppText";
 import { Icon } from "./Icon";
 import { IconButton } from "./IconButton";
-import { onKey } from "./onKey";
 import { Tappable } from "./Tappable";
 
 type Label = { title: string; detail?: string; tone?: Tone };
@@ -71,9 +70,12 @@ type SwitchProps = Label & { value: boolean; onChange: (value: boolean) => void 
 
 export function SwitchRow({ value, onChange, ...label }: SwitchProps): ReactNode {
   const palette = usePalette();
-  // react-native-web colours the thumb of a switch that is on by a prop of its own.
-  const webThumb = { activeThumbColor: "#FFFFFF" };
   const flip = (): void => onChange(!value);
+  // In a browser the thumb of a switch that is on has its own colour, and Enter would do nothing.
+  const browserProps: object = {
+    activeThumbColor: "#FFFFFF",
+    onKeyDown: ({ key, repeat }: KeyboardEvent) => key === "Enter" && !repeat && flip(),
+  };
   return (
     <View style={styles.switchRow}>
       {/* The switch is small for a thumb, so its label flips it too. */}
@@ -86,8 +88,7 @@ export function SwitchRow({ value, onChange, ...label }: SwitchProps): ReactNode
         onValueChange={onChange}
         trackColor={{ false: palette.hairline, true: palette.accent }}
         thumbColor="#FFFFFF"
-        {...webThumb}
-        {...onKey("Enter", flip)}
+        {...browserProps}
       />
     </View>
   );

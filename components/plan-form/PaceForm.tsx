@@ -3,11 +3,9 @@ import { useTranslation } from "react-i18next";
 
 import { AppText } from "@/components/controls/AppText";
 import { Button } from "@/components/controls/Button";
-import { PlainRow } from "@/components/controls/Rows";
 import { ActionCard, Section } from "@/components/layout/Card";
 import { Notice } from "@/components/layout/Notice";
 import { Page } from "@/components/layout/Screen";
-import { ScheduleFigures } from "@/components/plan/Figures";
 import { changePace } from "@/database/plan/adjustPlan";
 import { continuedFrom, withDailyCount } from "@/domain/plan/adjustments";
 import { parseDailyCount } from "@/domain/plan/dailyCount";
@@ -21,7 +19,7 @@ import { useClock } from "@/stores/clock";
 
 import { DailyCountField } from "./DailyCountField";
 import { ExamDateSection } from "./ExamDateSection";
-import { Forecast } from "./Forecast";
+import { scheduleRows } from "./scheduleRows";
 
 export function PaceForm({ plan }: { plan: Plan }): ReactNode {
   const { t } = useTranslation();
@@ -49,16 +47,7 @@ export function PaceForm({ plan }: { plan: Plan }): ReactNode {
         </AppText>
         <Section>
           <DailyCountField text={countText} onChange={setCountText} />
-          {schedule && (
-            <PlainRow>
-              <ScheduleFigures schedule={schedule} />
-            </PlainRow>
-          )}
-          {schedule && (
-            <PlainRow>
-              <Forecast schedule={schedule} fromDay={currentDay} />
-            </PlainRow>
-          )}
+          {scheduleRows(schedule, currentDay)}
         </Section>
         <ExamDateSection
           wordCount={remaining}

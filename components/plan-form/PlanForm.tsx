@@ -9,7 +9,6 @@ import { FieldError } from "@/components/controls/TextField";
 import { DateField } from "@/components/date-field/DateField";
 import { ActionCard, Section } from "@/components/layout/Card";
 import { Page } from "@/components/layout/Screen";
-import { ScheduleFigures } from "@/components/plan/Figures";
 import { type PlanChoices, WORD_ORDERS } from "@/domain/plan/plan";
 import { type PlanDraft, usePlanForm } from "@/hooks/plan/usePlanForm";
 import type { Action } from "@/hooks/useAction";
@@ -18,7 +17,7 @@ import { openSheet } from "@/stores/sheet";
 
 import { DailyCountField } from "./DailyCountField";
 import { ExamDateSection } from "./ExamDateSection";
-import { Forecast } from "./Forecast";
+import { scheduleRows } from "./scheduleRows";
 import { SourcePicker } from "./SourcePicker";
 
 type Props = { initial: PlanDraft; saveLabel: string; save: Action<[PlanChoices]> };
@@ -66,16 +65,7 @@ export function PlanForm({ initial, saveLabel, save }: Props): ReactNode {
         </Section>
         <Section label={t("plan.pace")}>
           <DailyCountField text={draft.countText} onChange={(countText) => change({ countText })} />
-          {schedule && (
-            <PlainRow>
-              <ScheduleFigures schedule={schedule} />
-            </PlainRow>
-          )}
-          {schedule && (
-            <PlainRow>
-              <Forecast schedule={schedule} />
-            </PlainRow>
-          )}
+          {scheduleRows(schedule)}
           <Row title={t("plan.startDate")}>
             <DateField
               mode="date"
