@@ -1,6 +1,6 @@
 import { QueryClientProvider } from "@tanstack/react-query";
 import { StatusBar } from "expo-status-bar";
-import type { ReactNode } from "react";
+import { type ReactNode, useEffect } from "react";
 import { I18nextProvider } from "react-i18next";
 
 import { GestureRoot } from "@/components/layout/GestureRoot";
@@ -17,8 +17,29 @@ import { i18n } from "@/locales";
 // A link to any screen opens with the tabs behind it, so there is always a way back.
 export const unstable_settings = { anchor: "(tabs)" };
 
+/** Milliseconds for the first screen to be drawn, and between one load and the next. */
+const PRELOAD_DELAY = 300;
+const PRELOAD_PAUSE = 20;
+
+/** The web loads screens on demand, and React holds back for 300 ms one that it had to wait for. */
+async function preloadScreens(): Promise<void> {
+  const screens = require.context(".", true, /\.tsx$/, "lazy");
+  const isPlan = (file: string): number => Number(file.startsWith("./plan/"));
+  for (const file of screens.keys().sort((one, other) => isPlan(other) - isPlan(one))) {
+    await screens(file);
+    await new Promise((resolve) => setTimeout(resolve, PRELOAD_PAUSE));
+  }
+}
+
 function App(): ReactNode {
   const { fontsSettled, database } = useStartup();
+  const started = database.isSuccess;
+  useEffect(() => {
+    if (!started || process.env.EXPO_OS !== "web") return;
+    // A screen that fails to load here is asked for again when it is opened.
+    const timer = setTimeout(() => preloadScreens().catch(() => undefined), PRELOAD_DELAY);
+    return () => clearTimeout(timer);
+  }, [started]);
   if (!fontsSettled) return null;
   return (
     <Loaded query={database}>

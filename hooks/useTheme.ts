@@ -24,15 +24,17 @@ export function usePalette(): Palette {
   return PALETTES[useScheme()];
 }
 
-/** Builds a file's styles for both themes once, and gives the hook that picks between them. */
+/** Gives the hook for a value that depends on the theme. Each is made when first asked for. */
+export function themed<Value>(build: (palette: Palette) => Value): () => Value {
+  const values: Partial<Record<Scheme, Value>> = {};
+  const valueFor = (scheme: Scheme): Value => (values[scheme] ??= build(PALETTES[scheme]));
+  return function useThemed() {
+    return valueFor(useScheme());
+  };
+}
+
 export function themedStyles<const Styles extends Record<string, ViewStyle | TextStyle>>(
   build: (palette: Palette) => Styles
 ): () => Styles {
-  const sheets = {
-    light: StyleSheet.create(build(PALETTES.light)),
-    dark: StyleSheet.create(build(PALETTES.dark)),
-  };
-  return function useStyles() {
-    return sheets[useScheme()];
-  };
+  return themed((palette) => StyleSheet.create(build(palette)));
 }

@@ -1,5 +1,5 @@
 import { useIsFocused } from "expo-router";
-import { type ReactNode, useDeferredValue, useEffect } from "react";
+import { type ReactNode, useDeferredValue } from "react";
 import { useTranslation } from "react-i18next";
 
 import { Button } from "@/components/controls/Button";
@@ -12,22 +12,6 @@ import type { Plan } from "@/domain/plan/plan";
 import { openNewPlan } from "@/hooks/navigation";
 import { usePlans } from "@/hooks/plan/usePlans";
 
-/** Milliseconds for Home itself to be drawn. */
-const PRELOAD_DELAY = 300;
-
-/** The web loads screens on demand, and a plan's next tap leads to one of these two. */
-function loadPlanScreens(): void {
-  void Promise.allSettled([import("../plan/[id]/study"), import("../plan/[id]/index")]);
-}
-
-function usePreloadedPlanScreens(hasPlans: boolean): void {
-  useEffect(() => {
-    if (!hasPlans || process.env.EXPO_OS !== "web") return;
-    const timer = setTimeout(loadPlanScreens, PRELOAD_DELAY);
-    return () => clearTimeout(timer);
-  }, [hasPlans]);
-}
-
 /** While Home is covered, the screen in front shows a change first. */
 function UnhurriedCards({ plans }: { plans: Plan[] }): ReactNode {
   const earlier = useDeferredValue(plans);
@@ -38,7 +22,6 @@ function UnhurriedCards({ plans }: { plans: Plan[] }): ReactNode {
 export default function HomeScreen(): ReactNode {
   const { t } = useTranslation();
   const query = usePlans();
-  usePreloadedPlanScreens(Boolean(query.data?.length));
   const newPlan = (
     <Button kind="quiet" icon="add" label={t("home.newPlan")} onPress={openNewPlan} />
   );

@@ -3,11 +3,11 @@ import tinycolor from "tinycolor2";
 
 import { type Palette, PALETTES } from "@/constants/palette";
 import { type Cycle, CYCLES } from "@/domain/plan/plan";
-import { useScheme } from "@/hooks/useTheme";
+import { themed } from "@/hooks/useTheme";
 
 export type Shade = { fill: string; ink: string; styles: { fill: ViewStyle; ink: TextStyle } };
 
-function shadesOf(palette: Palette): Record<Cycle, Shade> {
+export function cycleShades(palette: Palette): Record<Cycle, Shade> {
   const entries = CYCLES.map((cycle, index) => {
     const share = (100 * index) / (CYCLES.length - 1);
     const fill = tinycolor.mix(palette.cycleDeep, palette.cyclePale, share).toHexString();
@@ -22,9 +22,5 @@ function shadesOf(palette: Palette): Record<Cycle, Shade> {
   return Object.fromEntries(entries) as Record<Cycle, Shade>;
 }
 
-export const CYCLE_SHADES = { light: shadesOf(PALETTES.light), dark: shadesOf(PALETTES.dark) };
-
 /** Dark for a new List, fading to its 15-day review, each with an ink that reads on it. */
-export function useCycleShades(): Record<Cycle, Shade> {
-  return CYCLE_SHADES[useScheme()];
-}
+export const useCycleShades = themed(cycleShades);

@@ -26,7 +26,6 @@ export function Blank({ field, onReveal, onLongPress, children }: Props): ReactN
       onLongPress={onLongPress}
       style={styles.blank}
     >
-      <View style={styles.fill} />
       <View aria-hidden style={styles.invisible}>
         {children}
       </View>
@@ -35,14 +34,14 @@ export function Blank({ field, onReveal, onLongPress, children }: Props): ReactN
 }
 
 const useStyles = themedStyles((palette) => ({
-  blank: { alignSelf: "flex-start", maxWidth: "100%", minWidth: 44 },
-  fill: {
-    position: "absolute",
-    inset: 0,
+  // The margins leave a gap between one blank and the next, and take no room from the text.
+  blank: {
+    alignSelf: "flex-start",
+    maxWidth: "100%",
+    minWidth: 44,
     marginVertical: 2,
     borderRadius: 6,
-    backgroundColor: palette.hairline,
-    opacity: 0.55,
+    backgroundColor: `${palette.hairline}8C`,
   },
-  invisible: { opacity: 0 },
+  invisible: { marginVertical: -2, opacity: 0 },
 }));

@@ -2,7 +2,12 @@ import { useIsFocused } from "expo-router";
 import { useEffect, useEffectEvent } from "react";
 
 import type { WordId } from "@/domain/word/word";
+import { preparePlayer } from "@/services/playback";
 import { onWordHeard, stopPlayback, usePlayer } from "@/stores/player";
+import { useSettings } from "@/stores/settings";
+
+/** Long enough for the list itself to be drawn. */
+const PREPARE_AFTER_MILLISECONDS = 400;
 
 type Listeners = { onCurrent: (position: number) => void; onHeard: (position: number) => void };
 
@@ -26,6 +31,12 @@ export function useListPlayback(wordIds: WordId[], { onCurrent, onHeard }: Liste
     const position = wordIds.indexOf(wordId);
     if (position >= 0) onHeard(position);
   });
+
+  const accent = useSettings((settings) => settings.accent);
+  useEffect(() => {
+    const timer = setTimeout(() => preparePlayer(accent), PREPARE_AFTER_MILLISECONDS);
+    return () => clearTimeout(timer);
+  }, [accent]);
 
   useEffect(() => {
     if (!isFocused) return;

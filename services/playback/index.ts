@@ -1,4 +1,5 @@
 import { readSettings } from "@/database/settings/settings";
+import type { Accent } from "@/domain/playback/clipIndex";
 import type { PlaybackSettings } from "@/domain/playback/playback";
 import { data } from "@/services/data";
 
@@ -11,6 +12,14 @@ export async function createPlayer(
 ): Promise<Player> {
   const { Player } = await import("./Player");
   return new Player(programme, settings);
+}
+
+/** Loads all that a first word would wait for. If it fails, that word tries again. */
+export function preparePlayer(accent: Accent): void {
+  void Promise.allSettled([
+    import("./Player"),
+    import("./tracks").then(({ loadClipIndex }) => loadClipIndex(accent)),
+  ]);
 }
 
 let stopCurrentWord: (() => void) | undefined;

@@ -9,13 +9,16 @@ import type { Track } from "./types";
 
 const indexes: Partial<Record<Accent, ClipIndex>> = {};
 
+export async function loadClipIndex(accent: Accent): Promise<ClipIndex> {
+  return (indexes[accent] ??= readClipIndex(await INDEX_LOADERS[accent]()));
+}
+
 async function readClip(
   headword: string,
   accent: Accent
 ): Promise<Uint8Array | "none" | "damaged"> {
   try {
-    indexes[accent] ??= readClipIndex(await INDEX_LOADERS[accent]());
-    const clip = findClip(indexes[accent], headword);
+    const clip = findClip(await loadClipIndex(accent), headword);
     if (!clip) return "none";
     const bytes = await audioFiles.readClip(PACK_ASSETS[clip.pack], clip);
     return bytes.length === clip.length && isWholeClip(bytes) ? bytes : "damaged";

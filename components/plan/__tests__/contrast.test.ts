@@ -2,7 +2,7 @@ import tinycolor from "tinycolor2";
 
 import { PALETTES } from "@/constants/palette";
 
-import { CYCLE_SHADES } from "../cycleShades";
+import { cycleShades } from "../cycleShades";
 
 test.each(["light", "dark"] as const)(
   "text reaches a contrast of 4.5 in the %s theme",
@@ -21,14 +21,14 @@ test.each(["light", "dark"] as const)(
         [ink, palette.card],
       ]),
       [palette.onAccent, palette.accent],
-      ...Object.values(CYCLE_SHADES[scheme]).map(({ ink, fill }) => [ink, fill]),
+      ...Object.values(cycleShades(PALETTES[scheme])).map(({ ink, fill }) => [ink, fill]),
     ];
     expect(pairs.filter(([ink, fill]) => tinycolor.readability(ink, fill) < 4.5)).toEqual([]);
   }
 );
 
 test.each(["light", "dark"] as const)("cycles run from dark to light in the %s theme", (scheme) => {
-  const lightness = Object.values(CYCLE_SHADES[scheme]).map(({ fill }) =>
+  const lightness = Object.values(cycleShades(PALETTES[scheme])).map(({ fill }) =>
     tinycolor(fill).getLuminance()
   );
   expect(lightness).toEqual([...lightness].sort((first, second) => first - second));
