@@ -120,3 +120,43 @@ test("deleting one plan leaves the other", async () => {
   const headwords = (await readWords(data, ids)).map((word) => word.headword.toLowerCase());
   expect(headwords).toEqual([...ids].sort());
 });
+
+test("an alphabetical plan orders imported and built-in words by headword, without accents", async () => {
+  const headword = fc
+    .array(fc.constantFrom("a", "e", "é", "z", " a", "-"), { minLength: 1, maxLength: 3 })
+    .map((parts) => `w${parts.join("")}`);
+  const words = fc.uniqueArray(fc.record({ headword, imported: fc.boolean() }), {
+    minLength: 1,
+    maxLength: 30,
+    selector: (word) => word.headword,
+  });
+  await fc.assert(
+    fc.asyncProperty(words, async (given) => {
+      const data = createTestData();
+      const entries = given.map((word, index) => ({
+        ...word,
+        id: word.imported ? `import:${index}` : word.headword,
+        plain: word.headword.replaceAll("é", "e"),
+      }));
+      for (const { id, headword } of entries.filter((entry) => entry.imported)) {
+        await data.learner.write([], (sql) =>
+          sql.runAsync("INSERT INTO imported_words VALUES (?1, ?2, ?2, '义', '', '')", [
+            id,
+            headword,
+          ])
+        );
+      }
+      const source = await addLibrary(
+        data,
+        entries.map(({ id }) => id)
+      );
+      const planId = await makePlan(data, { source, order: "alpha" });
+
+      const expected = entries.toSorted(
+        (one, other) => Number(one.plain > other.plain) - Number(one.plain < other.plain)
+      );
+      expect(await readPlanWordIds(data, planId)).toEqual(expected.map(({ id }) => id));
+    }),
+    { seed: 20270106, numRuns: 40 }
+  );
+});
