@@ -17,7 +17,7 @@ const TONES = {
   quiet: "accentText",
 } satisfies Record<string, Tone>;
 
-type Props = {
+export type ButtonProps = {
   label: string;
   onPress: () => void;
   /** `second` and `danger` take the page colour, so they belong on a card. `quiet` has no fill. */
@@ -25,6 +25,8 @@ type Props = {
   icon?: IconName;
   disabled?: boolean;
   accessibleName?: string;
+  /** It takes no press for now, but looks as usual. */
+  waiting?: boolean;
 };
 
 export function Button({
@@ -34,12 +36,13 @@ export function Button({
   icon,
   disabled,
   accessibleName,
-}: Props): ReactNode {
+  waiting,
+}: ButtonProps): ReactNode {
   const styles = useStyles();
   return (
     <Tappable
       aria-label={accessibleName}
-      disabled={disabled}
+      disabled={disabled || waiting}
       onPress={onPress}
       style={[styles.pill, styles[kind], disabled && styles.disabled]}
     >

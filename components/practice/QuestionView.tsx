@@ -4,6 +4,7 @@ import { type ScrollViewInstance, StyleSheet, View } from "react-native";
 
 import { AppText } from "@/components/controls/AppText";
 import { Button, ButtonRow } from "@/components/controls/Button";
+import { DeliberateButton } from "@/components/controls/DeliberateButton";
 import { ProgressBar } from "@/components/controls/ProgressBar";
 import { ActionCard } from "@/components/layout/Card";
 import { Page } from "@/components/layout/Screen";
@@ -103,7 +104,8 @@ export function QuestionView({ quiz, question }: { quiz: Quiz; question: Questio
         {reply.correct !== null && <Verdict word={word} correct={reply.correct} />}
         <ButtonRow>
           {!isAnswered && (
-            <Button
+            <DeliberateButton
+              subject={number}
               kind="second"
               label={t(canSkip ? "practice.skip" : "practice.dontKnow")}
               onPress={canSkip ? quiz.next : giveUp}
