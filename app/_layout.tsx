@@ -6,6 +6,7 @@ import { I18nextProvider } from "react-i18next";
 import { GestureRoot } from "@/components/layout/GestureRoot";
 import { Loaded } from "@/components/layout/Loaded";
 import { AppStack } from "@/components/navigation/AppStack";
+import { CloseOnLeaving } from "@/components/overlay/CloseOnLeaving";
 import { ConfirmHost } from "@/components/overlay/ConfirmHost";
 import { SheetHost } from "@/components/overlay/SheetHost";
 import { PALETTES } from "@/constants/palette";
@@ -48,6 +49,7 @@ function App(): ReactNode {
           <AppStack />
           <SheetHost />
           <ConfirmHost />
+          <CloseOnLeaving />
         </>
       )}
     </Loaded>

@@ -1,10 +1,18 @@
 import { Refusal } from "@/domain/refusal";
-import { i18n } from "@/locales";
+import { currentLanguage, i18n } from "@/locales";
 import type { MessageKey } from "@/locales/types";
 
-/** What to tell the learner about an error. `fallback` covers those with no known cause. */
-export function errorMessage(error: unknown, fallback: MessageKey): string {
-  if (error instanceof Refusal) return i18n.t(error.key, error.values);
+/**
+ * What to tell the learner about an error. `fallback` covers those with no known cause. A render
+ * passes `language`, so that its result follows a change.
+ */
+export function errorMessage(
+  error: unknown,
+  fallback: MessageKey,
+  language = currentLanguage()
+): string {
+  const t = i18n.getFixedT(language);
+  if (error instanceof Refusal) return t(error.key, error.values);
   const full = /disk is full|SQLITE_FULL|quota|no space/i.test(String(error));
-  return i18n.t(full ? "common.diskFull" : fallback);
+  return t(full ? "common.diskFull" : fallback);
 }

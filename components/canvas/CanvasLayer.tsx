@@ -8,6 +8,7 @@ import { Button } from "@/components/controls/Button";
 import { Spinner } from "@/components/layout/Loaded";
 import { Notice } from "@/components/layout/Notice";
 import { useBackButton } from "@/hooks/useBackButton";
+import { useLanguage } from "@/hooks/useLanguage";
 import { themedStyles } from "@/hooks/useTheme";
 import { errorMessage } from "@/services/errorMessage";
 import {
@@ -27,6 +28,7 @@ const SWIPEABLE = { gestureEnabled: true };
 /** Wraps a word list. While the canvas is open, its paper lies over it and its tools below. */
 export function CanvasLayer({ children }: { children: ReactNode }): ReactNode {
   const { t } = useTranslation();
+  const language = useLanguage();
   const styles = useStyles();
   const focused = useIsFocused();
   const open = useCanvas((canvas) => canvas.open) && focused;
@@ -58,7 +60,7 @@ export function CanvasLayer({ children }: { children: ReactNode }): ReactNode {
         {open && !parts && (
           <View style={styles.cover}>
             {loading.isError ? (
-              <Notice detail={errorMessage(loading.error, "canvas.loadFailed")}>
+              <Notice detail={errorMessage(loading.error, "canvas.loadFailed", language)}>
                 <Button label={t("common.tryAgain")} onPress={() => void loading.refetch()} />
               </Notice>
             ) : (

@@ -5,9 +5,25 @@ import { unstable_createElement as createElement } from "react-native-web";
 
 import type { TappableProps } from "./tappableProps";
 
-/** A row or a card around the control would take these keys as its own press. */
-function keepPress(event: KeyboardEvent): void {
-  if (event.key === "Enter" || event.key === " ") event.stopPropagation();
+/** How long a `Pressable` waits before it reports a long press. */
+const LONG_PRESS_MILLISECONDS = 500;
+
+let pressedAt = 0;
+
+function notePress(event: MouseEvent): void {
+  pressedAt = event.timeStamp;
+}
+
+/** A key presses once however long it is held, and never the row or card around the control. */
+function pressOnce(event: KeyboardEvent): void {
+  if (event.key !== "Enter" && event.key !== " ") return;
+  event.stopPropagation();
+  if (event.repeat) event.preventDefault();
+}
+
+/** A click from the keyboard has no `detail`. */
+function endsLongPress({ detail, timeStamp }: MouseEvent): boolean {
+  return detail > 0 && timeStamp - pressedAt >= LONG_PRESS_MILLISECONDS;
 }
 
 /**
@@ -17,7 +33,7 @@ function keepPress(event: KeyboardEvent): void {
 export function Tappable({
   role = "button",
   onPress,
-  onLongPress: _onLongPress,
+  onLongPress,
   hitSlop: _hitSlop,
   disabled,
   style,
@@ -29,9 +45,10 @@ export function Tappable({
     "aria-disabled": disabled,
     onClick(event: MouseEvent) {
       event.stopPropagation();
-      onPress();
+      if (!onLongPress || !endsLongPress(event)) onPress();
     },
-    onKeyDown: keepPress,
+    onKeyDown: pressOnce,
+    onPointerDown: onLongPress && notePress,
     style: [styles.asView, style],
   });
 }

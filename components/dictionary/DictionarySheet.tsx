@@ -8,6 +8,7 @@ import { Spinner } from "@/components/layout/Loaded";
 import { Notice } from "@/components/layout/Notice";
 import { DICTIONARY_SOURCES } from "@/domain/backend/dictionary";
 import { useDefinitions } from "@/hooks/dictionary/useDefinitions";
+import { useLanguage } from "@/hooks/useLanguage";
 import { errorMessage } from "@/services/errorMessage";
 import { changeSettings, useSettings } from "@/stores/settings";
 import { openSheet } from "@/stores/sheet";
@@ -16,6 +17,7 @@ import { Entries } from "./Entries";
 
 function Definitions({ headword, source }: { headword: string; source: string }): ReactNode {
   const { t } = useTranslation();
+  const language = useLanguage();
   const { data: entries, error, isFetching, refetch } = useDefinitions(headword, source);
   if (entries?.length) return <Entries entries={entries} />;
   if (entries) {
@@ -23,7 +25,10 @@ function Definitions({ headword, source }: { headword: string; source: string })
   }
   if (isFetching) return <Spinner />;
   return (
-    <Notice title={t("dictionary.unavailable")} detail={errorMessage(error, "account.unreachable")}>
+    <Notice
+      title={t("dictionary.unavailable")}
+      detail={errorMessage(error, "account.unreachable", language)}
+    >
       <Button label={t("common.tryAgain")} onPress={() => void refetch()} />
     </Notice>
   );

@@ -5,6 +5,7 @@ import { ActivityIndicator, StyleSheet, View } from "react-native";
 
 import { Button } from "@/components/controls/Button";
 import { goHome } from "@/hooks/navigation";
+import { useLanguage } from "@/hooks/useLanguage";
 import { usePalette } from "@/hooks/useTheme";
 import { errorMessage } from "@/services/errorMessage";
 
@@ -39,8 +40,9 @@ export function Missing({ detail }: { detail?: string }): ReactNode {
 
 export function LoadFailure({ query }: { query: UseQueryResult }): ReactNode {
   const { t } = useTranslation();
+  const language = useLanguage();
   return (
-    <Notice detail={errorMessage(query.error, "common.loadFailed")}>
+    <Notice detail={errorMessage(query.error, "common.loadFailed", language)}>
       <Button label={t("common.tryAgain")} onPress={() => void query.refetch()} />
     </Notice>
   );

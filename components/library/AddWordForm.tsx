@@ -13,6 +13,7 @@ import { Refusal } from "@/domain/refusal";
 import { useLeaveQuestion } from "@/hooks/library/useLeaveQuestion";
 import { useCatalogWord } from "@/hooks/library/useLibraries";
 import { useAction } from "@/hooks/useAction";
+import { useLanguage } from "@/hooks/useLanguage";
 import { showToast } from "@/stores/toast";
 
 import { fieldError, WordFields } from "./WordFields";
@@ -22,6 +23,7 @@ const BLANK: WordText = { headword: "", meaning: "", phoneticUK: "", phoneticUS:
 /** Stays open after a word is added, ready for the next. */
 export function AddWordForm({ libraryId }: { libraryId: string }): ReactNode {
   const { t } = useTranslation();
+  const language = useLanguage();
   const headwordField = useRef<TextInputInstance>(null);
   const [draft, setDraft] = useState(BLANK);
   const [refusal, setRefusal] = useState<Refusal | null>(null);
@@ -50,7 +52,7 @@ export function AddWordForm({ libraryId }: { libraryId: string }): ReactNode {
             ref={headwordField}
             label={t("library.fields.headword")}
             value={draft.headword}
-            error={refusal && (taken ?? fieldError(draft, "headword"))}
+            error={refusal && (taken ?? fieldError(draft, "headword", language))}
             autoFocus
             enterKeyHint="done"
             submitBehavior="submit"

@@ -4,19 +4,25 @@ import { StyleSheet } from "react-native";
 
 import { TextField } from "@/components/controls/TextField";
 import { fieldProblem, tidyWord, type WordText } from "@/domain/library/wordText";
+import type { Language } from "@/domain/settings";
 import type { WordContent } from "@/domain/word/word";
+import { useLanguage } from "@/hooks/useLanguage";
 import { errorMessage } from "@/services/errorMessage";
 
 const FIELDS = ["meaning", "phoneticUK", "phoneticUS"] as const;
 
 /** What a field would be refused for, in the learner's words. */
-export function fieldError(word: WordText, field: keyof WordText): string | null {
+export function fieldError(
+  word: WordText,
+  field: keyof WordText,
+  language: Language
+): string | null {
   const problem = fieldProblem(tidyWord(word), field);
-  return problem && errorMessage(problem, "common.saveFailed");
+  return problem && errorMessage(problem, "common.saveFailed", language);
 }
 
 export function hasFieldError(word: WordText): boolean {
-  return (["headword", ...FIELDS] as const).some((field) => fieldError(word, field));
+  return (["headword", ...FIELDS] as const).some((field) => fieldProblem(tidyWord(word), field));
 }
 
 type Props = {
@@ -30,13 +36,14 @@ type Props = {
 /** The meaning and both phonetics, for Edit Word and for adding a word. */
 export function WordFields({ word, onChange, showErrors, defaults }: Props): ReactNode {
   const { t } = useTranslation();
+  const language = useLanguage();
   return FIELDS.map((field) => (
     <TextField
       key={field}
       label={t(`library.fields.${field}`)}
       value={word[field]}
       placeholder={defaults?.[field]}
-      error={showErrors && !defaults?.[field] ? fieldError(word, field) : null}
+      error={showErrors && !defaults?.[field] ? fieldError(word, field, language) : null}
       multiline={field === "meaning"}
       style={field === "meaning" && styles.meaning}
       onChangeText={(text) => onChange({ ...word, [field]: text })}

@@ -1,4 +1,5 @@
 import { LegendList, type LegendListRef } from "@legendapp/list/react-native";
+import { useIsFocused } from "expo-router";
 import { type ReactNode, useEffect, useRef, useState } from "react";
 import { useTranslation } from "react-i18next";
 import { StyleSheet, View } from "react-native";
@@ -46,12 +47,14 @@ function Days({ count, currentIndex }: { count: number; currentIndex: number }):
     firstIndex
   );
 
+  // Check-ins and remakes happen on other screens, and a covered list cannot scroll.
+  const isFocused = useIsFocused();
   const shownIndex = useRef(currentIndex);
   useEffect(() => {
-    if (shownIndex.current === currentIndex) return;
+    if (!isFocused || shownIndex.current === currentIndex) return;
     shownIndex.current = currentIndex;
     void list.current?.scrollIndexIntoView({ index: currentIndex, animated: false });
-  }, [currentIndex]);
+  }, [currentIndex, isFocused]);
 
   return (
     <LegendList

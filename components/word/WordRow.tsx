@@ -40,7 +40,8 @@ const RowButtons = memo(function RowButtons({
   const styles = useStyles();
   const actions = use(WordActions);
   return (
-    <View style={styles.buttons}>
+    // In a browser the row would otherwise take a press on these as its own too.
+    <View onStartShouldSetResponder={() => true} style={styles.buttons}>
       <IconButton
         icon="edit"
         size={18}
@@ -82,6 +83,7 @@ export function WordRow({ word, position }: Props): ReactNode {
       <Tappable
         aria-label={t("playback.playNamed", { name })}
         onPress={() => playWord(word)}
+        onLongPress={lookUp}
         style={styles.play}
       />
       <StrengthBar word={word} />
