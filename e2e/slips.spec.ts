@@ -43,11 +43,11 @@ test("a double tap on Next leaves the next question unanswered", async ({ page }
 
 test("a double tap on Undo takes back one check-in", async ({ page }) => {
   await createPlan(page, { dailyCount: 2 });
-  await checkInNextTask(page);
-  await checkInNextTask(page);
+  for (let count = 0; count < 3; count++) await checkInNextTask(page);
   await doubleTap(button(page, "Undo"));
-  await expect(button(page, "Undo")).toBeEnabled();
-  await expect(button(page, /checked in$/)).toHaveCount(1);
+  // Reads wait for writes, so the next List is the one that both taps have left.
+  await openNextTask(page);
+  await expect(page).toHaveURL(/list=1&cycle=d1$/);
 });
 
 test("a held key or mouse button does one thing", async ({ page }) => {
