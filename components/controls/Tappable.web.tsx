@@ -60,6 +60,8 @@ const styles = StyleSheet.create({
     alignItems: "stretch",
     flexShrink: 0,
     position: "relative",
+    // Without this, the opacity of a press would lay out the whole screen again.
+    zIndex: 0,
     minWidth: 0,
     minHeight: 0,
   },
