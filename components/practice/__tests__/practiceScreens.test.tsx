@@ -10,7 +10,11 @@ import { sayWord } from "@/services/playback";
 import { launchApp } from "@/test/launchApp";
 import { press } from "@/test/press";
 
-jest.mock("@/services/playback", () => ({ sayWord: jest.fn(), stopSaying: jest.fn() }));
+jest.mock("@/services/playback", () => ({
+  preparePlayer: jest.fn(),
+  sayWord: jest.fn(),
+  stopSaying: jest.fn(),
+}));
 const say = jest.mocked(sayWord);
 beforeEach(() => say.mockReset().mockResolvedValue(true));
 
