@@ -10,7 +10,7 @@ import { requirePlan, writePlan } from "./plans";
 
 /** Pace and dates are all that change: words and check-ins are never rewritten. */
 function adjust(data: DataContext, id: string, change: (plan: Plan) => Plan): Promise<void> {
-  return writePlan(data, id, async (sql) => {
+  return writePlan(data, id, ["plans"], async (sql) => {
     const { paces, anchors } = change(await requirePlan(sql, id));
     await sql.runAsync("UPDATE plans SET paces = ?, anchors = ? WHERE id = ?", [
       JSON.stringify(paces),

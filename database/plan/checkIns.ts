@@ -11,7 +11,7 @@ import { selectTaskProgress } from "./taskProgress";
 
 /** Checking in a task that is already checked in changes nothing, so a double tap is safe. */
 export function checkIn(data: DataContext, planId: string, task: Task): Promise<void> {
-  return writePlan(data, planId, async (sql) => {
+  return writePlan(data, planId, ["plans"], async (sql) => {
     const now = data.now();
     const plan = await requirePlan(sql, planId);
     const state = taskState(planProgress(plan), task, now);
@@ -33,7 +33,7 @@ export function checkIn(data: DataContext, planId: string, task: Task): Promise<
  * viewed, as they were just before it.
  */
 export function undoCheckIn(data: DataContext, planId: string, task: Task): Promise<void> {
-  return writePlan(data, planId, async (sql) => {
+  return writePlan(data, planId, ["plans"], async (sql) => {
     await sql.runAsync(
       `DELETE FROM check_ins
        WHERE plan_id = ?1 AND list_number = ?2 AND cycle = ?3

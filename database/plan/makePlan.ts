@@ -1,4 +1,5 @@
 import { type DataContext, newId } from "@/database/context";
+import type { Subject } from "@/database/learnerDatabase";
 import type { Sql } from "@/database/sql";
 import { selectSource } from "@/database/word/sources";
 import { deleteUnusedWords } from "@/database/word/unusedWords";
@@ -10,13 +11,9 @@ import { createSchedule } from "@/domain/plan/schedule";
 import { isAlphabetical, orderWords } from "@/domain/plan/wordOrder";
 import { Refusal } from "@/domain/refusal";
 
-function writeWholePlan(
-  { learner }: DataContext,
-  id: string,
-  work: (sql: Sql) => Promise<void>
-): Promise<void> {
-  return learner.write(["plans", "planWords", "taskProgress"], work, id);
-}
+import { writePlan } from "./plans";
+
+const WHOLE_PLAN: Subject[] = ["plans", "planWords", "taskProgress"];
 
 /** What a remake keeps. */
 type Identity = { id: string; shuffleSeed: number; createdAt: number };
@@ -75,12 +72,12 @@ export async function createPlan(data: DataContext, choices: PlanChoices): Promi
     shuffleSeed: Math.floor(data.random() * 2 ** 31),
     createdAt: data.now(),
   };
-  await writeWholePlan(data, identity.id, (sql) => insertPlan(data, sql, identity, choices));
+  await writePlan(data, identity.id, WHOLE_PLAN, (sql) => insertPlan(data, sql, identity, choices));
   return identity.id;
 }
 
 export function remakePlan(data: DataContext, id: string, choices: PlanChoices): Promise<void> {
-  return writeWholePlan(data, id, async (sql) => {
+  return writePlan(data, id, WHOLE_PLAN, async (sql) => {
     const identity = await removePlan(sql, id);
     if (!identity) throw new Refusal("plan.gone");
     await insertPlan(data, sql, identity, choices);
@@ -88,7 +85,7 @@ export function remakePlan(data: DataContext, id: string, choices: PlanChoices):
 }
 
 export function deletePlan(data: DataContext, id: string): Promise<void> {
-  return writeWholePlan(data, id, async (sql) => {
+  return writePlan(data, id, WHOLE_PLAN, async (sql) => {
     await removePlan(sql, id);
     await deleteUnusedWords(sql);
   });

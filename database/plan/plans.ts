@@ -1,4 +1,5 @@
 import type { DataContext } from "@/database/context";
+import type { Subject } from "@/database/learnerDatabase";
 import { selectJson, selectJsonArray, type Sql } from "@/database/sql";
 import type { Plan } from "@/domain/plan/plan";
 import { Refusal } from "@/domain/refusal";
@@ -36,9 +37,10 @@ export function readPlan({ learner }: DataContext, id: string): Promise<Plan | n
 export function writePlan(
   { learner }: DataContext,
   id: string,
+  subjects: Subject[],
   work: (sql: Sql) => Promise<void>
 ): Promise<void> {
-  return learner.write(["plans"], work, id);
+  return learner.write(subjects, work, id);
 }
 
 /** For actions, which decide on the stored plan and not on what a screen last saw. */
